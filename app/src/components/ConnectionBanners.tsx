@@ -1,6 +1,6 @@
 /** Says that what is on screen may be behind, or that the device cannot store any more. */
 import type { ReactElement } from 'react';
-import { useConnection } from '@/hooks/useConnection';
+import { useConnection } from '@/hooks/useWorkspace';
 import { Banner } from './Banner';
 import { OfflineBanner } from './OfflineBanner';
 

@@ -1,6 +1,6 @@
 /** Over a list that still shows what the device had, when the server could not bring it up to date. */
 import type { ReactElement } from 'react';
-import { useConnection } from '@/hooks/useConnection';
+import { useConnection } from '@/hooks/useWorkspace';
 import { Banner } from './Banner';
 
 interface FetchFailureProps {

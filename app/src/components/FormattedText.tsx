@@ -3,8 +3,8 @@ import { useMemo, type ReactElement } from 'react';
 import { Platform, StyleSheet, Text as Span } from 'react-native';
 import { fonts } from '@/theme';
 import { directionOf } from '@/utils/direction';
-import { toSpans } from '@/utils/formatting';
 import { linkTo } from '@/utils/linkTo';
+import { toSpans } from '@/utils/whatsAppMarks';
 import { Text, type TextProps } from './Text';
 
 export function FormattedText({ text, style, ...props }: TextProps & { text: string }): ReactElement {

@@ -1,6 +1,6 @@
 /** Says that what is on screen comes from the device, whenever it does. */
 import type { ReactElement } from 'react';
-import { useConnection } from '@/hooks/useConnection';
+import { useConnection } from '@/hooks/useWorkspace';
 import { Banner } from './Banner';
 
 export function OfflineBanner(): ReactElement | null {

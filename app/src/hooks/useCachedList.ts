@@ -1,8 +1,8 @@
 /** Templates or knowledge: shown from the cache, and fetched again after each change and each resync. */
 import { useCallback, useMemo } from 'react';
-import type { Api } from '../api/client';
-import { listView, type ListName } from '../sync/listView';
-import { useLink, useView, useWorkspaceState } from './useLink';
+import type { Api } from '@/api/client';
+import { listView, type ListName } from '@/sync/listView';
+import { useWorkspaceLink, useView, useWorkspaceState } from './useWorkspace';
 
 export interface CachedList<Item> {
   items: readonly Item[];
@@ -20,7 +20,7 @@ export function useCachedList<Item>(
   name: ListName,
   fetchItems: (api: Api) => Promise<readonly Item[]>,
 ): CachedList<Item> {
-  const link = useLink();
+  const link = useWorkspaceLink();
   const view = useMemo(() => listView(name, fetchItems), [name, fetchItems]);
   const { error } = useView(view);
   const items = useWorkspaceState(({ lists }) => lists[name]) as readonly Item[] | undefined;

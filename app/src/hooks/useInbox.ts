@@ -1,7 +1,7 @@
 /** An inbox list as ids, so that an event renders the list only when rows move. `useInboxRow` has each row. */
 import { useCallback, useMemo } from 'react';
-import { inboxView, type InboxFilter } from '../sync/inboxView';
-import { useAccount, useLink, useView, useWorkspaceState } from './useLink';
+import { inboxView, type InboxFilter } from '@/sync/inboxView';
+import { useAccount, useWorkspaceLink, useView, useWorkspaceState } from './useWorkspace';
 
 export interface Inbox {
   ids: readonly string[];
@@ -18,7 +18,7 @@ export interface Inbox {
 
 /** Behind another screen the order waits, so that events cost the screen in front nothing. */
 export function useInbox({ tab, mine, search }: InboxFilter, isCovered = false): Inbox {
-  const link = useLink();
+  const link = useWorkspaceLink();
   const { userId } = useAccount();
   const view = useMemo(() => inboxView({ tab, mine, search }, userId), [tab, mine, search, userId]);
   const { busy, error } = useView(view);

@@ -1,6 +1,6 @@
 /** The server's time in epoch milliseconds, since a phone's own clock may be hours off. */
 import { useEffect, useState } from 'react';
-import { engine } from '../device/engine';
+import { engine } from '@/device/engine';
 
 /** Each heartbeat corrects the offset a little; only a real correction is worth a render. */
 const NOTICEABLE_MS = 1000;

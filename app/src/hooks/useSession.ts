@@ -1,8 +1,8 @@
 /** Who is signed in, their workspaces, and the calls that change either. */
 import { useStore } from 'zustand';
 import { useShallow } from 'zustand/react/shallow';
-import { engine } from '../device/engine';
-import type { SessionState } from '../stores/sessionStore';
+import { engine } from '@/device/engine';
+import type { SessionState } from '@/stores/sessionStore';
 
 const { session } = engine;
 

@@ -1,4 +1,4 @@
-import { keepInFrame, MOST_ZOOM, moveZoom, WHOLE } from '@/utils/zoom';
+import { keepInFrame, MOST_ZOOM, moveZoom, WHOLE } from '@/screens/conversation/files/zoom';
 
 const FRAME = { width: 400, height: 800 };
 const WIDE = { width: 1600, height: 1200 };

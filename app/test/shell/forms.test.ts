@@ -1,6 +1,6 @@
 import { THEMES } from '@/theme/tokens';
-import { checkKnowledge, formOfItem, webAddressOf } from '@/utils/knowledgeForm';
-import { codeIn } from '@/utils/signInInput';
+import { checkKnowledge, formOfItem, webAddressOf } from '@/screens/knowledge/knowledgeForm';
+import { codeIn } from '@/screens/signIn/signInInput';
 
 test.each([
   ['12', '12'],

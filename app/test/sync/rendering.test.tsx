@@ -10,8 +10,8 @@ import { act, render } from '@testing-library/react-native';
 import { memo } from 'react';
 import { engine } from '@/device/engine';
 import { useInbox } from '@/hooks/useInbox';
-import { useInboxRow } from '@/hooks/useInboxRow';
-import { useThread, type ThreadEntry } from '@/hooks/useThread';
+import { useInboxRow } from '@/screens/inbox/useInboxRow';
+import { useThread, type ThreadEntry } from '@/screens/conversation/useThread';
 import { WHOLE_INBOX } from '@/sync/inboxView';
 import { conversation, message, updated } from './records';
 

@@ -3,10 +3,10 @@ import type { Conversation } from '@staff-console/protocol';
 import type { ReactElement } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { Button } from '@/components/Button';
+import { useToastClearance } from '@/components/overlay/useToastClearance';
 import { StatusChip } from '@/components/StatusChip';
 import { Text } from '@/components/Text';
 import { useIsWide } from '@/hooks/useLayout';
-import { useToastClearance } from '@/hooks/useToastClearance';
 import { space, themedStyles } from '@/theme';
 import type { Controls } from './useControls';
 

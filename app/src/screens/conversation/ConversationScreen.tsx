@@ -8,9 +8,8 @@ import { FetchFailure } from '@/components/FetchFailure';
 import { KeyboardSafeView } from '@/components/keyboard';
 import { Screen } from '@/components/Screen';
 import { Skeleton } from '@/components/Skeleton';
-import { useConversation } from '@/hooks/useConversation';
 import { useIsSplit } from '@/hooks/useLayout';
-import { useThread, type ShownThread } from '@/hooks/useThread';
+import { useConversation } from '@/hooks/useWorkspace';
 import { useTemplateEditor } from '@/screens/templates/useTemplateEditor';
 import type { Quote } from '@/stores/draftStore';
 import type { ComposerHandle } from './composer/Composer';
@@ -22,6 +21,7 @@ import { HandOverBanner } from './HandOverBanner';
 import { ReplyArea } from './ReplyArea';
 import { Thread, type ThreadHandle } from './thread/Thread';
 import { useControls } from './useControls';
+import { useThread, type ShownThread } from './useThread';
 import { WatchingBar } from './WatchingBar';
 
 interface OpenConversationProps {

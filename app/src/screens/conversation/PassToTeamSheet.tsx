@@ -7,8 +7,8 @@ import { Button } from '@/components/Button';
 import { Field } from '@/components/Field';
 import { Sheet } from '@/components/Sheet';
 import { useAttempt } from '@/hooks/useAttempt';
-import { useConversationActions } from '@/hooks/useConversationActions';
 import { whyTooLong } from '@/utils/formChecks';
+import { useConversationActions } from './useConversationActions';
 
 interface PassToTeamSheetProps {
   conversationId: string;

@@ -4,7 +4,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Text } from '@/components/Text';
 import { space, useTheme, type Tone } from '@/theme';
-import { withoutMarks } from '@/utils/formatting';
+import { withoutMarks } from '@/utils/whatsAppMarks';
 
 const AUTHORS: Record<Sender, string> = { customer: 'Customer', ai: 'AI', staff: 'Staff' };
 

@@ -5,11 +5,11 @@ import { View } from 'react-native';
 import { Icon } from '@/components/Icon';
 import { Text } from '@/components/Text';
 import { Touchable } from '@/components/Touchable';
-import { useDraft } from '@/hooks/useDraft';
 import { radius, size, space, themedStyles } from '@/theme';
 import { isolate } from '@/utils/direction';
-import { PHONE_APP } from '@/utils/holder';
+import { PHONE_APP } from '@/utils/staffLabel';
 import type { Controls } from './useControls';
+import { useDraft } from './useDraft';
 
 interface WatchingBarProps {
   conversation: Conversation;

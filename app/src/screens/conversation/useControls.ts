@@ -1,9 +1,9 @@
 /** The commands in a conversation's header: which apply to this member now, and which one is under way. */
 import { isHeldBy, isHeldByAnother, mayHandBack, type Conversation } from '@staff-console/protocol';
 import { useEffect, useState } from 'react';
-import { useConversationActions } from '@/hooks/useConversationActions';
 import { useSession } from '@/hooks/useSession';
 import { attempt } from './attempt';
+import { useConversationActions } from './useConversationActions';
 
 type Command = 'takeOver' | 'handBack' | 'resolve' | 'reopen' | 'resolveAndHandBack';
 

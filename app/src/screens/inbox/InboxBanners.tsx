@@ -2,7 +2,7 @@
 import type { ReactElement } from 'react';
 import { Banner } from '@/components/Banner';
 import { ConnectionBanners } from '@/components/ConnectionBanners';
-import { useProblems } from '@/hooks/useProblems';
+import { useProblems } from '@/hooks/useWorkspace';
 import { HandBackBanner, PushOffer } from './NoticeBanners';
 
 export function InboxBanners(): ReactElement {

@@ -8,7 +8,7 @@ import { STATUS_WORDS } from '@/components/StatusChip';
 import { Tabs } from '@/components/Tabs';
 import { Text } from '@/components/Text';
 import { Touchable } from '@/components/Touchable';
-import { useCounts } from '@/hooks/useCounts';
+import { useCounts } from '@/hooks/useWorkspace';
 import type { InboxFilter } from '@/sync/inboxView';
 import { radius, size, space, themedStyles } from '@/theme';
 

@@ -5,7 +5,6 @@ import { View } from 'react-native';
 import { StatusChip } from '@/components/StatusChip';
 import { Text } from '@/components/Text';
 import { Touchable } from '@/components/Touchable';
-import { useInboxRow } from '@/hooks/useInboxRow';
 import { openConversation } from '@/navigation/actions';
 import { radius, space, themedStyles } from '@/theme';
 import { listTime } from '@/utils/timeWords';
@@ -13,6 +12,7 @@ import { Avatar } from './Avatar';
 import { Mark } from './Mark';
 import { OneLine } from './OneLine';
 import { rowFacts } from './rowFacts';
+import { useInboxRow } from './useInboxRow';
 
 interface InboxRowProps {
   id: string;

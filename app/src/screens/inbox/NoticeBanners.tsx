@@ -3,10 +3,10 @@ import type { Notice } from '@staff-console/protocol';
 import type { ReactElement } from 'react';
 import { useShallow } from 'zustand/react/shallow';
 import { Banner } from '@/components/Banner';
-import { usePush } from '@/hooks/usePush';
 import { useSession } from '@/hooks/useSession';
 import { openConversation } from '@/navigation/actions';
 import { dismissNotices } from '@/notices/lifecycle';
+import { usePush } from '@/notices/usePush';
 import { otherWorkspaces, wordsFor } from '@/notices/words';
 import { useNoticeStore } from '@/stores/noticeStore';
 

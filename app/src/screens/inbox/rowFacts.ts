@@ -6,9 +6,9 @@ import {
   type Contact,
   type Conversation,
 } from '@staff-console/protocol';
-import { withoutMarks } from '@/utils/formatting';
-import { staffLabel } from '@/utils/holder';
+import { staffLabel } from '@/utils/staffLabel';
 import { spanInWords, windowTimeLeft } from '@/utils/timeWords';
+import { withoutMarks } from '@/utils/whatsAppMarks';
 
 export interface RowFacts {
   /** Who wrote the preview, unless the customer did. */

@@ -8,14 +8,14 @@ import { confirm } from '@/components/dialogs';
 import { Sheet } from '@/components/Sheet';
 import { Tabs } from '@/components/Tabs';
 import { useAttempt } from '@/hooks/useAttempt';
-import type { Knowledge } from '@/hooks/useKnowledge';
 import { useLeaveGuard } from '@/hooks/useLeaveGuard';
 import { useSaveTarget } from '@/hooks/useSaveTarget';
 import { space } from '@/theme';
 import { hasErrors } from '@/utils/formChecks';
-import { checkKnowledge, formOfItem, isEdited } from '@/utils/knowledgeForm';
 import { KnowledgeFields } from './KnowledgeFields';
+import { checkKnowledge, formOfItem, isEdited } from './knowledgeForm';
 import { TYPE_TABS } from './knowledgeTypes';
+import type { Knowledge } from './useKnowledge';
 
 interface KnowledgeEditorProps {
   item: KnowledgeItem | null;

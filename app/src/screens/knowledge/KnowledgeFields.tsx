@@ -10,7 +10,7 @@ import { Text } from '@/components/Text';
 import { useAttempt } from '@/hooks/useAttempt';
 import { useIsWide } from '@/hooks/useLayout';
 import { pickFileFor } from '@/services/files/pickDocuments';
-import { NOT_A_LINK, webAddressOf, type KnowledgeErrors, type KnowledgeForm } from '@/utils/knowledgeForm';
+import { NOT_A_LINK, webAddressOf, type KnowledgeErrors, type KnowledgeForm } from './knowledgeForm';
 
 interface FieldsProps {
   form: KnowledgeForm;

@@ -10,13 +10,13 @@ import { IconButton } from '@/components/IconButton';
 import { OfflineBanner } from '@/components/OfflineBanner';
 import { CONTENT_COLUMN, Screen } from '@/components/Screen';
 import { Skeleton } from '@/components/Skeleton';
-import { useConnection } from '@/hooks/useConnection';
-import { useKnowledge } from '@/hooks/useKnowledge';
 import { useServerNow } from '@/hooks/useServerNow';
+import { useConnection } from '@/hooks/useWorkspace';
 import { space } from '@/theme';
 import { MINUTE } from '@/utils/timeWords';
 import { KnowledgeCard } from './KnowledgeCard';
 import { KnowledgeEditor } from './KnowledgeEditor';
+import { useKnowledge } from './useKnowledge';
 
 export function KnowledgeScreen(): ReactElement {
   const knowledge = useKnowledge();

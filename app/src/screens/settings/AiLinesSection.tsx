@@ -7,12 +7,12 @@ import { Button } from '@/components/Button';
 import { toast } from '@/components/dialogs';
 import { Field } from '@/components/Field';
 import { Skeleton } from '@/components/Skeleton';
-import { useAiLines } from '@/hooks/useAiLines';
 import { useAttempt } from '@/hooks/useAttempt';
 import { useLeaveGuard } from '@/hooks/useLeaveGuard';
-import { checkLines, formOfLines, linesOfForm, type AiLinesForm } from '@/utils/aiLinesForm';
 import { hasErrors } from '@/utils/formChecks';
+import { checkLines, formOfLines, linesOfForm, type AiLinesForm } from './aiLinesForm';
 import { SettingsSection } from './SettingsSection';
+import { useAiLines } from './useAiLines';
 
 export function AiLinesSection(): ReactElement {
   const { lines, error, reload, save } = useAiLines();

@@ -5,7 +5,7 @@ import { Button } from '@/components/Button';
 import { toast } from '@/components/dialogs';
 import { SwitchRow } from '@/components/SwitchRow';
 import { Text } from '@/components/Text';
-import { usePush } from '@/hooks/usePush';
+import { usePush } from '@/notices/usePush';
 import { SettingsSection } from './SettingsSection';
 
 function Obstacle(): ReactElement | null {

@@ -1,13 +1,14 @@
 /** Sign out, after a word about unsent messages and about conversations that the user still holds. */
 import type { ReactElement } from 'react';
+import { useStore } from 'zustand';
 import { Banner } from '@/components/Banner';
 import { Button } from '@/components/Button';
 import { ask, confirm } from '@/components/dialogs';
 import { useAttempt } from '@/hooks/useAttempt';
-import { useHeldConversations } from '@/hooks/useHeldConversations';
 import { useSession } from '@/hooks/useSession';
-import { useUnsentCount } from '@/hooks/useUnsentCount';
+import { useAccount } from '@/hooks/useWorkspace';
 import { countOf } from '@/utils/countWords';
+import { useHeldConversations } from './useHeldConversations';
 
 function confirmLosing(unsent: number): Promise<boolean> {
   return confirm({
@@ -41,7 +42,7 @@ function confirmPlainly(): Promise<boolean> {
 
 export function SignOutButton(): ReactElement {
   const { signOut } = useSession();
-  const unsent = useUnsentCount();
+  const unsent = useStore(useAccount().outbox.store, ({ items }) => items.length);
   const held = useHeldConversations();
   const leaving = useAttempt();
 

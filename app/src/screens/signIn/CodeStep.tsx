@@ -7,7 +7,7 @@ import { Field } from '@/components/Field';
 import { useAttempt } from '@/hooks/useAttempt';
 import { useSession } from '@/hooks/useSession';
 import { space, type } from '@/theme';
-import { CODE_DIGITS, codeIn } from '@/utils/signInInput';
+import { CODE_DIGITS, codeIn } from './signInInput';
 
 export function CodeStep({ email, onBack }: { email: string; onBack: () => void }): ReactElement {
   const { requestCode, verifyCode } = useSession();

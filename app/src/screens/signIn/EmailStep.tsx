@@ -6,7 +6,7 @@ import { Field } from '@/components/Field';
 import { HAS_KEYS } from '@/device/keys';
 import { useAttempt } from '@/hooks/useAttempt';
 import { useSession } from '@/hooks/useSession';
-import { looksLikeEmail } from '@/utils/signInInput';
+import { looksLikeEmail } from './signInInput';
 
 const ASKS_FOR_SERVER = Platform.OS !== 'web';
 

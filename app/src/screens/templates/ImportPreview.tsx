@@ -9,14 +9,14 @@ import { Chip } from '@/components/Chip';
 import { toast } from '@/components/dialogs';
 import { Sheet } from '@/components/Sheet';
 import { Text } from '@/components/Text';
-import { useApi } from '@/hooks/useApi';
 import { useAttempt } from '@/hooks/useAttempt';
-import { useTemplates } from '@/hooks/useTemplates';
+import { useApi } from '@/hooks/useWorkspace';
 import { planImport, type PlannedRow } from '@/templates/importPlan';
 import { space, themedStyles } from '@/theme';
 import { countOf } from '@/utils/countWords';
-import type { ReadFile } from './files';
+import type { ReadFile } from './csvFiles';
 import { TemplateSummary } from './TemplateSummary';
+import { useTemplates } from './useTemplates';
 
 /** In the order of the list: what needs the owner's attention comes first. */
 const OUTCOMES = [

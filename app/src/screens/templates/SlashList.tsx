@@ -4,9 +4,9 @@ import type { ReactElement } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { Text } from '@/components/Text';
 import { HAS_KEYS } from '@/device/keys';
-import type { TemplateChoice } from '@/hooks/useTemplateChoice';
 import { radius, space, themedStyles } from '@/theme';
 import { TemplateChoices } from './TemplateChoices';
+import type { TemplateChoice } from './useTemplateChoice';
 
 interface SlashListProps {
   choice: TemplateChoice;

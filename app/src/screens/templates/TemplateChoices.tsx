@@ -3,9 +3,9 @@ import { fillTemplate, type FieldSources, type Template } from '@staff-console/p
 import { useEffect, useRef, type ReactElement } from 'react';
 import { FlatList } from 'react-native';
 import { Touchable } from '@/components/Touchable';
-import type { TemplateChoice } from '@/hooks/useTemplateChoice';
 import { radius, space, themedStyles } from '@/theme';
 import { TemplateSummary } from './TemplateSummary';
+import type { TemplateChoice } from './useTemplateChoice';
 
 interface TemplateChoicesProps {
   choice: TemplateChoice;

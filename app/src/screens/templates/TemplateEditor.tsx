@@ -16,15 +16,15 @@ import { toast } from '@/components/dialogs';
 import { Field } from '@/components/Field';
 import { Sheet } from '@/components/Sheet';
 import { Text } from '@/components/Text';
-import { useApi } from '@/hooks/useApi';
 import { useAttempt } from '@/hooks/useAttempt';
 import { caretAt, useCursor } from '@/hooks/useCursor';
 import { useLeaveGuard } from '@/hooks/useLeaveGuard';
 import { useSaveTarget } from '@/hooks/useSaveTarget';
-import { useTemplates } from '@/hooks/useTemplates';
+import { useApi } from '@/hooks/useWorkspace';
 import { space } from '@/theme';
 import { FieldChip } from './FieldChip';
 import { TemplatePreview } from './TemplatePreview';
+import { useTemplates } from './useTemplates';
 
 /** What the editor starts from. Without an id it makes a new template. */
 export type TemplateSeed = TemplateInput & { id?: string };

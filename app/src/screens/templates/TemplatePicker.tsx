@@ -8,11 +8,11 @@ import { Sheet } from '@/components/Sheet';
 import { HAS_KEYS } from '@/device/keys';
 import type { CachedList } from '@/hooks/useCachedList';
 import { useIsWide } from '@/hooks/useLayout';
-import { plainKeyOf, useTemplateChoice } from '@/hooks/useTemplateChoice';
 import type { UseCounts } from '@/templates/search';
 import { space } from '@/theme';
 import { TemplateChoices } from './TemplateChoices';
 import { NoMatch, TemplatesGate } from './TemplatesGate';
+import { plainKeyOf, useTemplateChoice } from './useTemplateChoice';
 
 interface TemplatePickerProps {
   list: CachedList<Template>;

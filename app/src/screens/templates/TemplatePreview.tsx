@@ -4,8 +4,8 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { FormattedText } from '@/components/FormattedText';
 import { Text } from '@/components/Text';
-import { useFieldSources } from '@/hooks/useTemplates';
 import { radius, space, themedStyles } from '@/theme';
+import { useFieldSources } from './useTemplates';
 
 const EXAMPLE_CUSTOMER = 'Maya Patel';
 

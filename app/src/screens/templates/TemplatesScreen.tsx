@@ -15,17 +15,17 @@ import { OfflineBanner } from '@/components/OfflineBanner';
 import { Screen } from '@/components/Screen';
 import { SearchPill } from '@/components/SearchPill';
 import { Sheet } from '@/components/Sheet';
-import { useApi } from '@/hooks/useApi';
 import { useSession } from '@/hooks/useSession';
-import { useTemplates } from '@/hooks/useTemplates';
+import { useApi } from '@/hooks/useWorkspace';
 import { searchTemplates } from '@/templates/search';
 import { size, space } from '@/theme';
-import { exportTemplates, pickTemplateFile, type ReadFile } from './files';
+import { exportTemplates, pickTemplateFile, type ReadFile } from './csvFiles';
 import { ImportPreview } from './ImportPreview';
 import { TemplatePreview } from './TemplatePreview';
 import { NoMatch, TemplatesGate } from './TemplatesGate';
 import { TemplateSummary } from './TemplateSummary';
 import { useTemplateEditor } from './useTemplateEditor';
+import { useTemplates } from './useTemplates';
 
 const COPY_MARK = ' (copy)';
 

@@ -12,15 +12,15 @@ import { Keyboard, type TextInput, type TextInputKeyPressEvent, type TextInputPr
 import { useStore } from 'zustand';
 import { HAS_KEYS } from '@/device/keys';
 import { caretAt, useCursor, type Cursor } from '@/hooks/useCursor';
-import type { Draft } from '@/hooks/useDraft';
 import { useIsWide } from '@/hooks/useLayout';
-import { useAccount } from '@/hooks/useLink';
-import { plainKeyOf, useTemplateChoice } from '@/hooks/useTemplateChoice';
-import { useFieldSources, useTemplates } from '@/hooks/useTemplates';
+import { useAccount } from '@/hooks/useWorkspace';
+import type { Draft } from '@/screens/conversation/useDraft';
 import { slashQueryAt } from '@/templates/slash';
 import { OpenFields } from './OpenFields';
 import { SlashList } from './SlashList';
 import { TemplatePicker } from './TemplatePicker';
+import { plainKeyOf, useTemplateChoice } from './useTemplateChoice';
+import { useFieldSources, useTemplates } from './useTemplates';
 
 interface Composer {
   input: RefObject<TextInput | null>;

@@ -9,10 +9,10 @@ import { ErrorState } from '@/components/EmptyState';
 import { Skeleton } from '@/components/Skeleton';
 import { Text } from '@/components/Text';
 import { useAttempt } from '@/hooks/useAttempt';
-import { usePlanUsage } from '@/hooks/usePlanUsage';
 import type { BillingService } from '@/services/billing/BillingService';
 import { countOf } from '@/utils/countWords';
 import { UsageBar } from './UsageBar';
+import { usePlanUsage } from './usePlanUsage';
 
 /** Read as a local day: as UTC midnight it would show a day early west of Greenwich. */
 const day = (date: string): string => format(new Date(`${date}T00:00`), 'd MMM yyyy');

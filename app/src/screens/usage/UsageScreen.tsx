@@ -2,7 +2,7 @@
 import { useMemo, type ReactElement } from 'react';
 import { OfflineBanner } from '@/components/OfflineBanner';
 import { Screen } from '@/components/Screen';
-import { useApi } from '@/hooks/useApi';
+import { useApi } from '@/hooks/useWorkspace';
 import { createServerBilling } from '@/services/billing/serverBilling';
 import { PlanUsage } from './PlanUsage';
 

@@ -7,16 +7,16 @@ import { Card } from '@/components/Card';
 import { Chip } from '@/components/Chip';
 import { EmptyState } from '@/components/EmptyState';
 import { Icon } from '@/components/Icon';
-import { Screen } from '@/components/Screen';
 import { RowWords } from '@/components/RowWords';
-import { useWorkspaces } from '@/hooks/useWorkspaces';
+import { Screen } from '@/components/Screen';
 import { openWorkspace } from '@/navigation/actions';
 import { space } from '@/theme';
 import { ROLE_WORDS } from '@/utils/roleWords';
 import { SignOutButton } from '../settings/SignOutButton';
+import { useMemberships } from './useMemberships';
 
 export function WorkspacesScreen(): ReactElement {
-  const { workspaces, activeId, ended, error, refresh, switchWorkspace } = useWorkspaces();
+  const { workspaces, activeId, ended, error, refresh, switchWorkspace } = useMemberships();
   const retry = { label: 'Try again', onPress: refresh };
   return (
     <Screen

@@ -4,10 +4,10 @@ import type { ReactElement } from 'react';
 import { Linking } from 'react-native';
 import { confirm, showMenu } from '@/components/dialogs';
 import { IconButton } from '@/components/IconButton';
-import { MOST_ATTACHMENTS, useAttachments } from '@/hooks/useAttachments';
 import { pickFiles } from '@/services/files/pickDocuments';
 import { pickPhotos, type PhotoSource } from '@/services/files/pickPhotos';
 import { attempt } from '../attempt';
+import { MOST_ATTACHMENTS, useAttachments } from './useAttachments';
 
 const DENIALS = {
   camera: {

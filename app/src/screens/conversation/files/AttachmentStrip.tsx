@@ -6,11 +6,11 @@ import { ActivityIndicator, ScrollView, StyleSheet, View } from 'react-native';
 import { Icon } from '@/components/Icon';
 import { Text } from '@/components/Text';
 import { Touchable } from '@/components/Touchable';
-import { useAttachments } from '@/hooks/useAttachments';
-import { useLocalAddress } from '@/hooks/useFileAddress';
 import type { AttachedFile } from '@/stores/draftStore';
 import { radius, size, space, themedStyles, useTheme } from '@/theme';
+import { useAttachments } from './useAttachments';
 import { useDroppedFiles } from './useDroppedFiles';
+import { useLocalAddress } from './useFileAddress';
 
 const PREVIEW = 80;
 

@@ -1,16 +1,16 @@
 /** The file of a message, from the outbox or from WhatsApp, in whatever state it is. */
 import { extensionOf, sizeInWords, type Message, type MessageType } from '@staff-console/protocol';
 import { useState, type ReactElement } from 'react';
-import { useRemoteFile } from '@/hooks/useFileAddress';
 import { openFile } from '@/services/files/handOut';
 import type { RemoteFile } from '@/services/files/types';
 import type { OutboxItem } from '@/stores/outboxStore';
 import type { OutgoingFile } from '@/sync/ports';
-import { showInViewer } from './FileViewer';
 import { attempt } from '../attempt';
-import { DescribedCard, LongPress, type Description } from './parts';
+import { DescribedCard, LongPress, type Description } from './FileCard';
+import { showInViewer } from './FileViewer';
 import { Photo } from './Photo';
 import { UploadProgress } from './UploadProgress';
+import { useRemoteFile } from './useFileAddress';
 import { VoiceNote } from './VoiceNote';
 
 const NOUNS: Partial<Record<MessageType, string>> = {

@@ -2,11 +2,11 @@
 import { Image } from 'expo-image';
 import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
-import { useConnection } from '@/hooks/useConnection';
-import { usePhotoSource } from '@/hooks/useFileAddress';
+import { useConnection } from '@/hooks/useWorkspace';
 import type { RemoteFile } from '@/services/files/types';
+import { Badge, DescribedCard, FileCard } from './FileCard';
 import { showInViewer } from './FileViewer';
-import { Badge, DescribedCard, FileCard } from './parts';
+import { usePhotoSource } from './useFileAddress';
 
 /** Only stickers come as WebP, and they are not to be cropped. */
 const STICKER = 'image/webp';

@@ -1,18 +1,19 @@
 /** Under a file that is still on this device: how far its upload is, and the way to call it off. */
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import { useStore } from 'zustand';
 import { IconButton } from '@/components/IconButton';
 import { Text } from '@/components/Text';
-import { useConversationActions } from '@/hooks/useConversationActions';
-import { useDraft } from '@/hooks/useDraft';
-import { useUploadProgress } from '@/hooks/useUploadProgress';
+import { useAccount } from '@/hooks/useWorkspace';
 import type { OutboxItem } from '@/stores/outboxStore';
 import { radius, space, themedStyles } from '@/theme';
 import { attempt } from '../attempt';
+import { useConversationActions } from '../useConversationActions';
+import { useDraft } from '../useDraft';
 
 export function UploadProgress({ item }: { item: OutboxItem }): ReactElement {
   const styles = useStyles();
-  const progress = useUploadProgress(item.id);
+  const progress = useStore(useAccount().outbox.store, ({ uploads }) => uploads[item.id] ?? null);
   const { discard } = useConversationActions(item.conversationId);
   const { draft, updateDraft } = useDraft(item.conversationId);
   // Once the file is up its message is on the wire, and can no longer be called back.

@@ -10,7 +10,7 @@ import { openFile } from '@/services/files/handOut';
 import type { RemoteFile } from '@/services/files/types';
 import { radius, size, space, themedStyles } from '@/theme';
 import { attempt } from '../attempt';
-import { Badge, DescribedCard, DISC, FileCard } from './parts';
+import { Badge, DescribedCard, DISC, FileCard } from './FileCard';
 
 const SPEEDS = [1, 1.5, 2];
 const STEP_SECONDS = 5;

@@ -3,19 +3,10 @@ import { Image } from 'expo-image';
 import { useRef, useState, type ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View, type GestureResponderEvent } from 'react-native';
 import { toast } from '@/components/dialogs';
-import { usePhotoSource } from '@/hooks/useFileAddress';
 import type { RemoteFile } from '@/services/files/types';
-import {
-  gripOf,
-  keepInFrame,
-  MOST_ZOOM,
-  moveZoom,
-  WHOLE,
-  type Point,
-  type Size,
-  type Zoom,
-} from '@/utils/zoom';
 import { StageButton, stageStyles } from './stage';
+import { usePhotoSource } from './useFileAddress';
+import { gripOf, keepInFrame, MOST_ZOOM, moveZoom, WHOLE, type Point, type Size, type Zoom } from './zoom';
 
 const MIDDLE = { x: 0, y: 0 };
 const STEP = 2;

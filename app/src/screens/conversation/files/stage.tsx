@@ -5,7 +5,7 @@ import { StyleSheet } from 'react-native';
 import type { IconName } from '@/components/Icon';
 import { Touchable, type TouchableProps } from '@/components/Touchable';
 import { space, THEMES } from '@/theme';
-import { DISC } from './parts';
+import { DISC } from './FileCard';
 
 const { colors } = THEMES.dark;
 

@@ -5,7 +5,7 @@ import { showMenu } from '@/components/dialogs';
 import { Text } from '@/components/Text';
 import type { MessageEntry } from '@/sync/threadEntries';
 import { radius, space, themedStyles } from '@/theme';
-import { withoutMarks } from '@/utils/formatting';
+import { withoutMarks } from '@/utils/whatsAppMarks';
 import { hasFile } from '../files/MessageFile';
 import { FailureNote } from './FailureNote';
 import { MenuTrigger } from './MenuTrigger';

@@ -1,8 +1,8 @@
 /** What every row of a thread needs. It changes rarely, so that a new message renders no other. */
 import { createContext, useContext } from 'react';
-import type { Actions } from '@/hooks/useConversationActions';
 import type { TemplateSeed } from '@/screens/templates/TemplateEditor';
 import type { Quote } from '@/stores/draftStore';
+import type { Actions } from '../useConversationActions';
 
 export interface ThreadScope {
   customerName: string;

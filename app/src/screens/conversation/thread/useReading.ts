@@ -2,7 +2,7 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useState, useSyncExternalStore } from 'react';
 import { AppState } from 'react-native';
-import type { ShownThread } from '@/hooks/useThread';
+import type { ShownThread } from '../useThread';
 
 function watchAppState(onChange: () => void): () => void {
   const listener = AppState.addEventListener('change', onChange);

@@ -1,7 +1,7 @@
 /** Who wrote a message, and what happened to a conversation, as the thread says it. */
 import { WAITING_REASON_WORDS, type Activity, type Message } from '@staff-console/protocol';
 import { isolate } from '@/utils/direction';
-import { PHONE_APP, staffLabel } from '@/utils/holder';
+import { PHONE_APP, staffLabel } from '@/utils/staffLabel';
 
 export function senderName({ sender, staffName }: Message, customerName: string): string {
   if (sender === 'staff') return staffLabel(staffName);

@@ -4,9 +4,9 @@ import type { ImageSource } from 'expo-image';
 import { useEffect, useMemo, useState } from 'react';
 import { fetchFreshLink } from '@/api/media';
 import { engine } from '@/device/engine';
+import { useApi } from '@/hooks/useWorkspace';
 import { locate } from '@/services/files/keeper';
 import type { RemoteFile } from '@/services/files/types';
-import { useApi } from './useApi';
 
 /** A player asks for more of a file as it goes, so its link has to outlast it. */
 const LEAST_LIFE_MS = 20 * 60_000;

@@ -2,8 +2,8 @@
 import type { Usage } from '@staff-console/protocol';
 import { useEffect, useEffectEvent, useState } from 'react';
 import { errorWords } from '@/api/errors';
+import { useWorkspaceState } from '@/hooks/useWorkspace';
 import type { BillingService } from '@/services/billing/BillingService';
-import { useUsage } from './useUsage';
 
 interface PlanUsage {
   usage: Usage | null;
@@ -12,7 +12,7 @@ interface PlanUsage {
 }
 
 export function usePlanUsage(billing: BillingService): PlanUsage {
-  const live = useUsage();
+  const live = useWorkspaceState(({ replica }) => replica.usage);
   const [fetched, setFetched] = useState<{ usage: Usage; liveThen: Usage | null }>();
   const [error, setError] = useState<string | null>(null);
 

@@ -3,8 +3,7 @@ import type { AiLines } from '@staff-console/protocol';
 import { useCallback, useEffect, useState } from 'react';
 import { fetchAiLines, putAiLines } from '@/api/aiLines';
 import { errorWords } from '@/api/errors';
-import { useApi } from './useApi';
-import { useConnection } from './useConnection';
+import { useApi, useConnection } from '@/hooks/useWorkspace';
 
 interface AiLinesState {
   lines: AiLines | null;

@@ -1,8 +1,7 @@
 /** One row of the inbox. It renders again only when something of its own changes. */
 import type { Conversation } from '@staff-console/protocol';
 import { useStore } from 'zustand';
-import { useConversation } from './useConversation';
-import { useAccount } from './useLink';
+import { useAccount, useConversation } from '@/hooks/useWorkspace';
 
 export interface InboxRowState {
   conversation: Conversation | undefined;

@@ -1,7 +1,7 @@
 /** A knowledge item as it is typed, and as the server takes it. */
 import { LIMITS, shorten, type KnowledgeInput, type KnowledgeItem } from '@staff-console/protocol';
 import type { LocalFile } from '@/services/files/types';
-import { whyTooLong } from './formChecks';
+import { whyTooLong } from '@/utils/formChecks';
 
 export interface KnowledgeForm {
   type: KnowledgeItem['type'];

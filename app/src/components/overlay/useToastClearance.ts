@@ -2,7 +2,7 @@
 import { useFocusEffect } from '@react-navigation/native';
 import { useCallback, useState } from 'react';
 import type { LayoutChangeEvent } from 'react-native';
-import { useOverlayStore } from '@/components/overlay/overlayStore';
+import { useOverlayStore } from './overlayStore';
 
 /** Returns the bar's `onLayout`. */
 export function useToastClearance(): (event: LayoutChangeEvent) => void {

@@ -1,9 +1,9 @@
 /** The conversations that the user holds, in all their workspaces, for the end of a shift. */
 import { useEffect, useState } from 'react';
-import { engine } from '../device/engine';
-import { inBackground } from '../sync/context';
-import { findHeld, passAllToTeam } from '../sync/shiftEnd';
-import { useInbox } from './useInbox';
+import { engine } from '@/device/engine';
+import { useInbox } from '@/hooks/useInbox';
+import { inBackground } from '@/sync/context';
+import { findHeld, passAllToTeam } from '@/sync/shiftEnd';
 
 const passAll = (): Promise<void> => passAllToTeam(engine.session.store.getState());
 

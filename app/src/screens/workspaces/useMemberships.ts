@@ -2,7 +2,7 @@
 import type { Membership } from '@staff-console/protocol';
 import { useCallback, useEffect, useState } from 'react';
 import { errorWords } from '@/api/errors';
-import { useSession } from './useSession';
+import { useSession } from '@/hooks/useSession';
 
 /** The socket carries the events of one workspace only, and before the first choice there is none. */
 const REFRESH_EVERY_MS = 10_000;
@@ -16,7 +16,7 @@ interface Workspaces {
   switchWorkspace: (id: string) => void;
 }
 
-export function useWorkspaces(): Workspaces {
+export function useMemberships(): Workspaces {
   const { workspaces, workspace, ended, refreshWorkspaces, switchWorkspace } = useSession();
   const [error, setError] = useState<string | null>(null);
 

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { directionOf, isolate } from '../../src/utils/direction';
-import { toSpans, withoutMarks } from '../../src/utils/formatting';
+import { toSpans, withoutMarks } from '../../src/utils/whatsAppMarks';
 
 const styled = (text) => toSpans(text).map((span) => [span.text, ...span.emphasis].join('|'));
 const hrefs = (text) => toSpans(text).flatMap((span) => span.href ?? []);

@@ -1,7 +1,7 @@
 /** What staff can do to one conversation. Each promise rejects with an `ApiError`, whose message is fit to show. */
 import { useMemo } from 'react';
-import type { Outgoing } from '../sync/conversationActions';
-import { useLink } from './useLink';
+import { useWorkspaceLink } from '@/hooks/useWorkspace';
+import type { Outgoing } from '@/sync/conversationActions';
 
 export interface Actions {
   takeOver: () => Promise<void>;
@@ -19,7 +19,7 @@ export interface Actions {
 }
 
 export function useConversationActions(id: string): Actions {
-  const { actions, reading } = useLink();
+  const { actions, reading } = useWorkspaceLink();
   return useMemo(
     () => ({
       takeOver: () => actions.takeOver(id),

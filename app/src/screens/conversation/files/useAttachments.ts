@@ -3,11 +3,11 @@ import { useMemo } from 'react';
 import { create, useStore } from 'zustand';
 import { errorWords } from '@/api/errors';
 import { toast } from '@/components/dialogs';
+import { useAccount, useWorkspaceLink } from '@/hooks/useWorkspace';
 import { prepareFile } from '@/services/files/prepare';
 import type { LocalFile } from '@/services/files/types';
 import { EMPTY_DRAFT, type AttachedFile } from '@/stores/draftStore';
 import type { Drafts } from '@/sync/drafts';
-import { useAccount, useLink } from './useLink';
 
 export const MOST_ATTACHMENTS = 10;
 
@@ -50,7 +50,7 @@ export async function attachFiles(
 
 export function useAttachments(conversationId: string): Attachments {
   const { drafts } = useAccount();
-  const { workspaceId } = useLink();
+  const { workspaceId } = useWorkspaceLink();
   const files = useStore(drafts.store, (all) => (all[conversationId] ?? EMPTY_DRAFT).files);
   const preparing = usePreparing((all) => all[conversationId] ?? 0);
   return useMemo(

@@ -3,12 +3,12 @@ import type { Message } from '@staff-console/protocol';
 import { useCallback, useMemo } from 'react';
 import { useStore } from 'zustand';
 import { useShallow } from 'zustand/react/shallow';
-import { engine } from '../device/engine';
-import { shownThread, threadEntries, type ThreadEntry } from '../sync/threadEntries';
-import { threadView } from '../sync/threadView';
-import { useAccount, useLink, useView, useWorkspaceState } from './useLink';
+import { engine } from '@/device/engine';
+import { useAccount, useWorkspaceLink, useView, useWorkspaceState } from '@/hooks/useWorkspace';
+import { shownThread, threadEntries, type ThreadEntry } from '@/sync/threadEntries';
+import { threadView } from '@/sync/threadView';
 
-export type { ActivityEntry, MessageEntry, ThreadEntry } from '../sync/threadEntries';
+export type { ActivityEntry, MessageEntry, ThreadEntry } from '@/sync/threadEntries';
 
 export interface ShownThread {
   entries: readonly ThreadEntry[];
@@ -27,7 +27,7 @@ export interface ShownThread {
 }
 
 export function useThread(id: string): ShownThread {
-  const link = useLink();
+  const link = useWorkspaceLink();
   const view = useMemo(() => threadView(id), [id]);
   const { busy, error } = useView(view);
   const user = useStore(engine.session.store, (session) => session.user);

@@ -1,6 +1,6 @@
 /** The AI's lines as they are typed, and as the server takes them. */
 import { LIMITS, type AiLines } from '@staff-console/protocol';
-import { whyTooLong } from './formChecks';
+import { whyTooLong } from '@/utils/formChecks';
 
 export type AiLinesForm = Record<keyof AiLines, string>;
 

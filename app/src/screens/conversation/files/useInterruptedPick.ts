@@ -1,14 +1,14 @@
 /** Android may end the app behind its camera. At the next start the photo joins the draft, or staff are told. */
 import { useEffect } from 'react';
 import { toast } from '@/components/dialogs';
+import { useAccount, useWorkspaceLink } from '@/hooks/useWorkspace';
 import { openConversation } from '@/navigation/actions';
 import { takeInterruptedPick } from '@/services/files/pickPhotos';
 import { attachFiles } from './useAttachments';
-import { useAccount, useLink } from './useLink';
 
 export function useInterruptedPick(): void {
   const { drafts } = useAccount();
-  const { workspaceId } = useLink();
+  const { workspaceId } = useWorkspaceLink();
   useEffect(() => {
     void takeInterruptedPick().then(async (pick) => {
       if (!pick) return;

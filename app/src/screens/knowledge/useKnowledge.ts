@@ -5,11 +5,10 @@ import { noConnection } from '@/api/errors';
 import { deleteKnowledge, fetchKnowledge, retryKnowledge, saveKnowledge } from '@/api/knowledge';
 import { uploadFile } from '@/api/media';
 import type { SaveTarget } from '@/api/saving';
+import { useCachedList, type CachedList } from '@/hooks/useCachedList';
+import { useApi, useConnection } from '@/hooks/useWorkspace';
 import type { UploadControls } from '@/sync/ports';
-import { inputOfForm, type KnowledgeForm } from '@/utils/knowledgeForm';
-import { useApi } from './useApi';
-import { useCachedList, type CachedList } from './useCachedList';
-import { useConnection } from './useConnection';
+import { inputOfForm, type KnowledgeForm } from './knowledgeForm';
 
 export interface Knowledge extends CachedList<KnowledgeItem> {
   save: (target: SaveTarget, form: KnowledgeForm, upload: UploadControls) => Promise<void>;

@@ -1,10 +1,10 @@
 /** Push as Settings and the Inbox show it, and what they can do about it. */
-import { TEST_ID } from '@/notices/Notifications';
 import { pushService } from '@/services/push/devicePush';
 import type { Permission } from '@/services/push/PushService';
 import { tray } from '@/services/push/tray';
 import { useNoticeStore } from '@/stores/noticeStore';
 import { usePermission, usePushChoices } from '@/stores/pushStore';
+import { TEST_ID } from './Notifications';
 
 interface Push {
   enabled: boolean;

@@ -1,10 +1,10 @@
 /** Puts the number of waiting conversations, in all of the user's workspaces, on the app's icon, and returns it. */
 import { useEffect } from 'react';
+import { useSession } from '@/hooks/useSession';
+import { useWorkspaceState } from '@/hooks/useWorkspace';
 import { tray } from '@/services/push/tray';
 import { usePermission } from '@/stores/pushStore';
 import { inBackground } from '@/sync/context';
-import { useWorkspaceState } from './useLink';
-import { useSession } from './useSession';
 
 export function useWaitingBadge(): number {
   const { status, workspaces, workspace } = useSession();

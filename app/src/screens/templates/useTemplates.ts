@@ -2,9 +2,9 @@
 import type { FieldSources, Template } from '@staff-console/protocol';
 import { useEffect, useMemo } from 'react';
 import { fetchTemplates } from '@/api/templates';
+import { useCachedList, type CachedList } from '@/hooks/useCachedList';
+import { useSession } from '@/hooks/useSession';
 import { prepareSearch } from '@/templates/search';
-import { useCachedList, type CachedList } from './useCachedList';
-import { useSession } from './useSession';
 
 export function useTemplates(): CachedList<Template> {
   const list = useCachedList('templates', fetchTemplates);
