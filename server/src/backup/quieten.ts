@@ -2,12 +2,15 @@
 import type { Core } from '../events/core.ts';
 import { createInbox } from '../inbox/inbox.ts';
 import { OWED_WORK } from '../inbox/state.ts';
+import { OFFER_AMENDMENT } from '../inbox/stray-amendments.ts';
 import { PUBLISH_TEXT, READ_SOURCE } from '../knowledge/items.ts';
 import { CLEAR_AFTER_MS, CLEAR_FILE } from '../media/clearing.ts';
 import { FETCH_FILE } from '../media/records.ts';
 
 /** These reach nobody, and so may run again. Any other job is a mail or a push. */
-const SILENT_JOBS = [FETCH_FILE, PUBLISH_TEXT, READ_SOURCE, CLEAR_FILE].map(({ name }) => name);
+const SILENT_JOBS = [FETCH_FILE, OFFER_AMENDMENT, PUBLISH_TEXT, READ_SOURCE, CLEAR_FILE].map(
+  ({ name }) => name,
+);
 const AT_ONCE = 128;
 
 /** Resolves with the number of conversations that now wait for a person because of it. */

@@ -68,6 +68,8 @@ export interface Tables {
     serial: number;
     waId: string | null;
     userId: string | null;
+    /** Their user id, or else their number, before the last change of number. */
+    formerAddress: string | null;
     name: string | null;
     searchText: string;
   };

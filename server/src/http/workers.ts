@@ -5,6 +5,7 @@ import { startAiTurns } from '../ai/turns.ts';
 import { startDelivery } from '../delivery/deliver.ts';
 import { startFetchingFiles } from '../delivery/fetch-files.ts';
 import { pruneEvents } from '../events/pruning.ts';
+import { startOfferingAmendments } from '../inbox/stray-amendments.ts';
 import { clearOldOddEntries } from '../inbox/webhook.ts';
 import { startKnowledgeJobs } from '../knowledge/processing.ts';
 import { startClearingFiles } from '../media/clearing.ts';
@@ -37,6 +38,7 @@ export function startWorkers(services: Services): Worker {
     startAiTurns(services, inbox, createAnswerer(services)),
     startDelivery(services, inbox, whatsapp, mediaStore),
     startFetchingFiles(services, inbox, whatsapp, mediaStore),
+    startOfferingAmendments(services, inbox),
     startTimers(services, inbox),
     startKnowledgeJobs(services, mediaStore),
     startClearingFiles(services, mediaStore),

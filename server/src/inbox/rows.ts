@@ -100,8 +100,13 @@ export function toConversationRow(state: ConversationState): Tables['conversatio
   return copy(CONVERSATION_COLUMNS, state, { progress: progressOf(state), ...dueTimes(state) });
 }
 
-export function toContactRow({ contact, workspaceId }: ConversationState): Tables['contacts'] {
-  return { ...contact, workspaceId, searchText: searchableTexts(toContact(contact)).join('\n') };
+export function toContactRow({ contact, workspaceId, moved }: ConversationState): Tables['contacts'] {
+  return {
+    ...contact,
+    workspaceId,
+    formerAddress: moved?.from ?? null,
+    searchText: searchableTexts(toContact(contact)).join('\n'),
+  };
 }
 
 export function fromMessageRow(row: Tables['messages']): MessageRecord {

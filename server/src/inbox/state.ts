@@ -65,6 +65,8 @@ export interface ConversationState extends Pick<
   | 'seq'
 > {
   contact: ContactRecord;
+  /** The last change of number: the user id, or else the number, that was theirs until then. */
+  moved: { from: string; at: number } | null;
   takenOverAt: number | null;
   handBackAt: number | null;
   waitingSince: number | null;
@@ -179,6 +181,7 @@ export function newConversation(id: string, workspaceId: string, contact: Contac
     id,
     workspaceId,
     contact,
+    moved: null,
     status: 'open',
     mode: 'ai',
     assigneeUserId: null,

@@ -2,6 +2,7 @@
 import type { Core } from '../events/core.ts';
 import type { TranslatedWebhook } from '../whatsapp/types.ts';
 import type { Inbox } from './inbox.ts';
+import { submitAmendment } from './stray-amendments.ts';
 
 type Owners = Map<string | null, string>;
 
@@ -43,7 +44,9 @@ export function createWebhookIntake(core: Core, inbox: Inbox): (webhook: Transla
     const stored: Array<Promise<unknown>> = [];
     for (const { phoneNumberId, update } of updates) {
       const workspaceId = owners.get(phoneNumberId);
-      if (workspaceId) stored.push(inbox.submit(workspaceId, update));
+      if (workspaceId && update.kind === 'amendment')
+        stored.push(submitAmendment(core, inbox, workspaceId, update));
+      else if (workspaceId) stored.push(inbox.submit(workspaceId, update));
       else if (update.kind !== 'status') odd.push(JSON.stringify({ phoneNumberId, ...update }));
     }
     if (odd.length > 0) {

@@ -41,7 +41,8 @@ export type ChannelUpdate =
   | (FromChat & { kind: 'message'; content: Content })
   /** Sent by the business from the WhatsApp Business phone app. */
   | (FromChat & { kind: 'echo'; content: Content })
-  | (FromChat & { kind: 'amendment'; targetChannelId: string; amendment: Amendment })
+  /** With `isEcho`, the business amended its own message in the phone app. */
+  | (FromChat & { kind: 'amendment'; isEcho: boolean; targetChannelId: string; amendment: Amendment })
   /** WhatsApp's own remark, such as a changed number. `customer` is who they were; it asks for no answer. */
   | (FromChat & { kind: 'system'; text: string; newAddress: Address | null })
   | {

@@ -57,7 +57,7 @@ function readChat(kind: 'message' | 'echo', message: Fields, customer: Customer,
   const channelId = channelIdOf(message);
   const sentAt = timeOf(message.timestamp, now);
   const amended = readAmendment(message);
-  if (amended) return { kind: 'amendment', channelId, customer, sentAt, ...amended };
+  if (amended) return { kind: 'amendment', isEcho: kind === 'echo', channelId, customer, sentAt, ...amended };
   if (message.type === 'system') {
     return { kind: 'system', channelId, sentAt, ...readRemark(fieldsOf(message.system), customer) };
   }

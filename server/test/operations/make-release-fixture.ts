@@ -1,6 +1,6 @@
 /** `npm run fixture`: a backup of the sample shop in this release's format, with a reply still pending and a turn still owed. */
 import { randomUUID } from 'node:crypto';
-import { mkdirSync } from 'node:fs';
+import { mkdirSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { Readable } from 'node:stream';
 import { withScratchFolder } from '../../src/backup/archive.ts';
@@ -12,7 +12,7 @@ import { createServices } from '../../src/http/server.ts';
 import { receiveUpload } from '../../src/media/intake.ts';
 import { readSettings } from '../../src/runtime/settings.ts';
 import { connectChannel } from '../../src/workspaces/connect-channel.ts';
-import { FIXTURE, RELEASES } from './release-fixture.ts';
+import { FIXTURE, RELEASES, readOwingRecords } from './release-fixture.ts';
 
 async function addOwedWork(services) {
   const { db, inbox, clock } = services;
@@ -48,6 +48,7 @@ await withScratchFolder(tmpdir(), async (DATA_DIR) => {
     await addOwedWork(services);
     mkdirSync(RELEASES, { recursive: true });
     await backUp(core, services.mediaStore, path, () => {});
+    writeFileSync(path.replace('.tar.gz', '.json'), JSON.stringify(await readOwingRecords(core.db)));
     console.log(`Wrote ${path}`);
   });
 });

@@ -17,12 +17,14 @@ export async function createInboxTables(ddl: Ddl): Promise<void> {
     serial: NUMBER,
     waId: MAYBE_TEXT,
     userId: MAYBE_TEXT,
+    formerAddress: MAYBE_TEXT,
     name: MAYBE_TEXT,
     searchText: TEXT,
   });
   await ddl.index('contacts', ['serial', 'workspaceId'], { unique: true });
   await ddl.index('contacts', ['waId', 'workspaceId'], { unique: true });
   await ddl.index('contacts', ['userId', 'workspaceId'], { unique: true });
+  await ddl.index('contacts', ['formerAddress', 'workspaceId'], { whereSet: 'formerAddress' });
   await ddl.table('searchTerms', ['workspaceId', 'term', 'contactSerial'], {
     workspaceId: TEXT,
     term: TEXT,

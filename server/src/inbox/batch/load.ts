@@ -6,6 +6,7 @@ import { findMedia } from '../../media/records.ts';
 import type { Address } from '../../whatsapp/types.ts';
 import { readReference, type Command } from '../commands.ts';
 import { fromConversationRow, fromMessageRow, selectConversations } from '../rows.ts';
+import { isFromBeforeMove } from '../rules/contact.ts';
 import type { ConversationState } from '../state.ts';
 import { WorkingSet } from './working-set.ts';
 
@@ -52,9 +53,11 @@ function conversationIdOf(command: Command, set: WorkingSet): string | undefined
 export function conversationOf(command: Command, set: WorkingSet): ConversationState | undefined {
   const id = conversationIdOf(command, set);
   if (id !== undefined) return set.conversations.get(id);
-  return addressesOf(command, set)
+  const current = addressesOf(command, set)
     .map((address) => set.conversationWith(address))
     .find(Boolean);
+  if (current || !('customer' in command)) return current;
+  return [...set.conversations.values()].find((state) => isFromBeforeMove(state, command));
 }
 
 /** These read the conversation's pending messages. */
@@ -80,7 +83,7 @@ export async function loadWorkingSet(
     }
   }
   async function loadConversations(
-    column: 'conversations.id' | 'waId' | 'userId',
+    column: 'conversations.id' | 'waId' | 'userId' | 'formerAddress',
     keys: string[],
   ): Promise<void> {
     if (keys.length === 0) return;
@@ -121,6 +124,15 @@ export async function loadWorkingSet(
       hasAddress,
     ),
   );
+  const strangers = addresses.filter((address) => !set.conversationWith(address));
+  await loadConversations(
+    'formerAddress',
+    missing(
+      strangers.flatMap(({ userId, waId }) => [userId, waId]),
+      () => false,
+    ),
+  );
+
   const queued = commands.flatMap(
     (command) => (QUEUE_READERS.has(command.kind) && conversationOf(command, set)?.queue) || [],
   );

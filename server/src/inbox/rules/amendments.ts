@@ -1,7 +1,7 @@
 /** Reactions, edits and deletions show on the message that they concern, and open no AI turn. */
 import type { UpdateOf } from '../commands.ts';
 import type { MessageRecord } from '../state.ts';
-import { addArrival, updateInPlace } from './arrivals.ts';
+import { FROM_PHONE_APP, addArrival, updateInPlace } from './arrivals.ts';
 import type { Change } from './change.ts';
 import { keepForLater } from './early.ts';
 
@@ -28,6 +28,7 @@ export function applyAmendment(change: Change, update: UpdateOf<'amendment'>): v
     // The original may never come, and what the edit says must not wait for it.
     if (amendment.kind === 'edit' && !change.facts.messageByChannelId(channelId)) {
       addArrival(change, update, amendment.content, {
+        ...(update.isEcho && FROM_PHONE_APP),
         isRemark: true,
         annotation: 'Edit of an earlier message',
       });

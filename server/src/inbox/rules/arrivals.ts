@@ -13,6 +13,8 @@ import { mailUnlessRead, moveTo } from './waiting.ts';
 
 type Arrival = Pick<UpdateOf<'message'>, 'channelId' | 'sentAt'>;
 
+export const FROM_PHONE_APP = { sender: 'staff', state: 'sent' } as const;
+
 export function addArrival(
   change: Change,
   { channelId, sentAt }: Arrival,
@@ -74,7 +76,7 @@ export function receiveEcho(change: Change, echo: UpdateOf<'echo'>): void {
   if (echo.sentAt + REPLY_WINDOW_MS >= (state.channelWindowEndsAt ?? 0)) markSeen(change);
   // The phone app has sent its own read receipt.
   state.receiptOwed = null;
-  countAsAnswer(state, addArrival(change, echo, echo.content, { sender: 'staff', state: 'sent' }));
+  countAsAnswer(state, addArrival(change, echo, echo.content, FROM_PHONE_APP));
 }
 
 export function updateInPlace(change: Change, changed: MessageRecord): void {

@@ -17,7 +17,8 @@ function markFailed(change: Change, message: MessageRecord, errorCode: SendError
 export function fail(change: Change, message: MessageRecord, errorCode: SendError): void {
   const { state } = change;
   markFailed(change, message, errorCode);
-  if (message.sender === 'staff') state.failedSendIds = [...state.failedSendIds, message.id];
+  // An echo can be neither retried nor discarded, so its mark would never clear.
+  if (message.staffUserId !== null) state.failedSendIds = [...state.failedSendIds, message.id];
   if (state.assigneeUserId)
     change.raiseNotice('send_failed', state.assigneeUserId, SEND_ERROR_WORDS[errorCode]);
   else callPerson(change, because('send_failed', SEND_ERROR_WORDS[errorCode]));

@@ -32,6 +32,7 @@ export function applyStatus(change: Change, status: UpdateOf<'status'>): void {
   if (!isCurrent || !(isUnderWay || message.state === 'sent')) return;
   if (status.refusal && isUnderWay) return setBack(change, message, status.refusal);
   if (status.refusal) {
+    // Even a temporary error is final here: the messages behind this one have gone, and it would arrive after them.
     noteChannelProblem(change, status.refusal);
     return fail(change, message, status.refusal.error);
   }
