@@ -152,3 +152,10 @@ test.each(['light', 'dark'])('axe finds nothing in the %s theme', async (colorSc
   const { violations } = await page.evaluate('axe.run()');
   expect(violations.map(({ id, nodes }) => [id, nodes[0].html])).toEqual([]);
 });
+
+test('WhatsApp’s marks show as emphasis, and stray ones as they are', async () => {
+  await visitor.says('Order *FH _12_* is ~late~ `a*b*`; 2*3*4 in snake_case_name');
+  await shown('Order FH 12 is late a*b*; 2*3*4 in snake_case_name');
+  const marked = page.getByRole('log').locator('strong, strong > em, s, code');
+  expect(await marked.allTextContents()).toEqual(['FH 12', '12', 'late', 'a*b*']);
+});

@@ -14,6 +14,9 @@ export const LIMITS = {
   knowledgeTitleCharacters: 200,
   knowledgeBodyCharacters: 50_000,
   knowledgeFileBytes: 20 * MB,
+  knowledgeItemsPerWorkspace: 1000,
+  /** Of all live items together. The AI holds their index in memory. */
+  knowledgeCharactersPerWorkspace: 10_000_000,
   aiLineCharacters: 1024,
   followUpMinutes: 23 * 60,
   imageBytes: 5 * MB,

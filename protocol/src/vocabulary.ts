@@ -45,10 +45,10 @@ export const SEND_ERROR_WORDS = {
   restored: 'Stopped by a restore. The customer may already have it',
 } as const;
 
-/** The HTTP status of each `error.code`. */
 export const STANDARD_HAND_OVER_LINE =
   'I’ve passed this to our team. A person will reply here as soon as they can.';
 
+/** The HTTP status of each `error.code`. */
 export const ERROR_STATUS = {
   invalid: 400,
   code_invalid: 400,
@@ -74,7 +74,6 @@ export type Sender = (typeof SENDERS)[number];
 export type MessageType = (typeof MESSAGE_TYPES)[number];
 export type MessageState = (typeof MESSAGE_STATES)[number];
 export type NoticeKind = (typeof NOTICE_KINDS)[number];
-export type ProblemKind = (typeof PROBLEM_KINDS)[number];
 export type ActivityKind = (typeof ACTIVITY_KINDS)[number];
 export type WaitingReason = keyof typeof WAITING_REASON_WORDS;
 export type SendError = keyof typeof SEND_ERROR_WORDS;

@@ -6,14 +6,14 @@ import { filesAt } from './files.ts';
 
 export async function buildServer(): Promise<void> {
   const { dependencies } = JSON.parse(readFileSync('package.json', 'utf8')) as { dependencies: object };
-  const threads = filesAt('server/src').filter((path) => path.endsWith('.thread.ts'));
+  const processes = filesAt('server/src').filter((path) => path.endsWith('.process.ts'));
 
   mkdirSync('dist', { recursive: true });
   for (const name of readdirSync('dist')) if (name.endsWith('.js')) rmSync(join('dist', name));
   const { metafile } = await build({
     entryPoints: [
       { in: 'server/src/cli/main.ts', out: 'cli' },
-      ...threads.map((path) => ({ in: path, out: basename(path, '.ts') })),
+      ...processes.map((path) => ({ in: path, out: basename(path, '.ts') })),
     ],
     outdir: 'dist',
     bundle: true,

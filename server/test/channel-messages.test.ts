@@ -105,6 +105,27 @@ describe('one customer is one contact', () => {
   });
 });
 
+test('a number that has changed hands does not open its last owner’s thread', async () => {
+  const { customer, id } = await shop.converse('My address is 4 Elm Row', { userId: 'US.first' });
+  await customer.becomes({ userId: 'US.second', name: 'Second Owner' });
+  await customer.says('Who is this?');
+  await until(() => rig.model.askedAbout('Who is this?').length);
+  expect(rig.model.askedAbout('Who is this?')[0].prompt).not.toContain('Elm Row');
+  expect((await owner.messages(id)).length).toBe(2);
+});
+
+test('a customer who moves to a hidden number is no longer written to at the old one', async () => {
+  const { customer, id } = await shop.converse();
+  const system = {
+    type: 'user_changed_user_id',
+    body: 'Changed',
+    user_id: 'US.hidden',
+    previous_user_id: customer.chat.userId,
+  };
+  await customer.writes('system', system);
+  expect((await owner.conversation(id)).contact.phone).toBe(null);
+});
+
 describe('the Business phone app', () => {
   test('an echo stands as staff, and pauses the AI', async () => {
     const { customer, id } = await shop.converse('Hello');

@@ -28,8 +28,7 @@ function draw({ businesses, chats, now }: Overview): void {
   current = chosenChat(business.phoneNumberId, withBusiness);
   byId('business-avatar').textContent = initialOf(business.name);
   byId('business-name').textContent = business.name;
-  byId('writing-as').textContent =
-    current.typingUntil > now ? 'typing…' : `You are ${nameOf(current.customer)}`;
+  byId('writing-as').textContent = `You are ${nameOf(current.customer)}`;
   drawPanel(businesses, withBusiness, current);
   drawThread(current, now);
   markReadIfOnScreen();

@@ -23,7 +23,7 @@ export function choose(business: string, customer = VISITOR.key): void {
 export function chosenChat(phoneNumberId: string, chats: readonly Chat[]): Chat {
   const { key, ...customer } = VISITOR;
   const withKey = (sought: string | null): Chat | undefined => chats.find((chat) => chat.key === sought);
-  const unstarted = { key, phoneNumberId, customer, windowEndsAt: 0, typingUntil: 0, messages: [] };
+  const unstarted = { key, phoneNumberId, customer, windowEndsAt: 0, messages: [] };
   return withKey(wanted().customer) ?? withKey(key) ?? unstarted;
 }
 

@@ -2,6 +2,7 @@
 import type { Chat, ChatMessage, StoredFile } from '../src/model.ts';
 import { beginEdit, beginReply } from './composer.ts';
 import { byId, drawList, element, icon } from './dom.ts';
+import { withMarks } from './marks.ts';
 import { write } from './session.ts';
 import { action, openSheet } from './sheet.ts';
 import { dayOf, sizeOf, summaryOf, timeOf } from './words.ts';
@@ -73,7 +74,7 @@ function drawRow(chat: Chat, { message, quote, day }: Row): HTMLElement {
         'p',
         { className: deleted ? 'deleted' : '', dir: 'auto' },
         type === 'location' && icon('place'),
-        words,
+        ...withMarks(words),
       ),
     drawStamp(message),
     reaction !== null && element('span', { className: 'reaction' }, reaction),

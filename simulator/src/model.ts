@@ -54,7 +54,6 @@ export interface Chat {
   phoneNumberId: string;
   customer: Identity;
   windowEndsAt: number;
-  typingUntil: number;
   messages: ChatMessage[];
 }
 

@@ -50,7 +50,7 @@ export class Store {
     if (known) return known;
     this.business(phoneNumberId);
     const customer = { name, phone, userId };
-    return this.register({ key, phoneNumberId, customer, windowEndsAt: 0, typingUntil: 0, messages: [] });
+    return this.register({ key, phoneNumberId, customer, windowEndsAt: 0, messages: [] });
   }
 
   /** By any phone or user id that the customer has had while the simulator ran. */

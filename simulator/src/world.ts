@@ -14,15 +14,11 @@ export interface World {
   advanceClock(ms: number): void;
 }
 
-export function newMessageId(): string {
-  return `wamid.${randomBytes(32).toString('base64')}`;
-}
-
 export function newMessage(
   fields: Pick<ChatMessage, 'from' | 'type' | 'at'> & Partial<ChatMessage>,
 ): ChatMessage {
   return {
-    id: newMessageId(),
+    id: `wamid.${randomBytes(32).toString('base64')}`,
     text: null,
     file: null,
     replyTo: null,

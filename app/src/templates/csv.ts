@@ -58,8 +58,8 @@ function decode(bytes: Uint8Array): string {
   const notUtf8 = new UnreadableFileError(
     'This file is not UTF-8 text. In your spreadsheet, choose Save As and then “CSV UTF-8”, and import that file.',
   );
-  // UTF-16 and workbooks hold zero bytes, which are valid UTF-8.
-  if (bytes.includes(0)) throw notUtf8;
+  // UTF-16 starts with zero bytes, which are valid UTF-8. A stray one further on spoils only its row.
+  if (bytes.subarray(0, 2).includes(0)) throw notUtf8;
   try {
     return new TextDecoder('utf-8', { fatal: true }).decode(bytes);
   } catch {

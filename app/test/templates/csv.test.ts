@@ -23,6 +23,11 @@ test.each(['latin1', 'utf16le'])('a file in %s is refused, with the way to save 
   expect(() => rowsOf('title,body\nCafé,Crème', encoding)).toThrow(/Save As.*CSV UTF-8/);
 });
 
+test('a stray NUL is not taken for UTF-16, and costs no other row', () => {
+  expect(() => rowsOf('title,body\nTea,Milk', 'utf16le')).toThrow(/CSV UTF-8/);
+  expect(read('title,body\nTea,Mi\0lk\nCafé,Crème')[1]).toEqual({ title: 'Café', body: 'Crème' });
+});
+
 test.each([
   ['Hours,We open at 9', /no header row/],
   ['', /no header row/],

@@ -6,7 +6,7 @@ import type { Core } from '../events/core.ts';
 import { UserError } from '../runtime/errors.ts';
 import { hashToken } from './callers.ts';
 
-export const ACCESS_TOKEN_MS = 15 * 60_000;
+const ACCESS_TOKEN_MS = 15 * 60_000;
 /** Counted from the last refresh. */
 export const SESSION_MS = 90 * 24 * 60 * 60_000;
 

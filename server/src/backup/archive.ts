@@ -1,7 +1,7 @@
 /** A backup is a .tar.gz of a data folder, whichever database and media store it came from. */
 import { createReadStream, createWriteStream, rmSync } from 'node:fs';
-import { mkdtemp, open, readFile, rename, stat } from 'node:fs/promises';
-import { dirname, join } from 'node:path';
+import { mkdtemp, readFile, rename, stat } from 'node:fs/promises';
+import { join } from 'node:path';
 import { Writable } from 'node:stream';
 import { pipeline } from 'node:stream/promises';
 import { createGunzip, createGzip } from 'node:zlib';
@@ -9,13 +9,13 @@ import { Header, UnpackSync } from 'tar';
 import { z } from 'zod';
 import { FORMAT_VERSION } from '../db/migrate.ts';
 import { SQLITE_FILE } from '../db/sqlite.ts';
+import { MEDIA_FOLDER, isMediaKey } from '../media/store.ts';
+import { flushFile } from '../runtime/disk.ts';
 import { UserError, messageOf } from '../runtime/errors.ts';
 import { KEY_FILE } from '../runtime/secrets.ts';
 
 export const MANIFEST_FILE = 'backup.json';
-export const MEDIA_FOLDER = 'media';
 const BLOCK_BYTES = 512;
-const MEDIA_ENTRY = /^media\/[\w-]+\/[\w-]+$/;
 const REQUIRED_ENTRIES = [MANIFEST_FILE, KEY_FILE, SQLITE_FILE];
 
 const manifestSchema = z.object({ formatVersion: z.int(), createdAt: z.iso.datetime() });
@@ -66,10 +66,7 @@ export async function writeArchive(path: string, entries: AsyncIterable<Entry>):
     // Most of the bytes are photos and documents, which no effort shrinks.
     await pipeline(tarOf(entries), createGzip({ level: 1 }), file);
     await rename(draft, path);
-    // Makes the new name durable too. Windows cannot do this, and needs it less.
-    if (process.platform === 'win32') return;
-    const folder = await open(dirname(path));
-    await folder.sync().finally(() => folder.close());
+    await flushFile(path);
   });
 }
 
@@ -85,7 +82,7 @@ export async function readArchive(path: string, folder: string, progress: Progre
       if (!('type' in entry) || entry.type !== 'File') return false;
       if (REQUIRED_ENTRIES.includes(name)) return Boolean(found.add(name));
       progress(`Unpacking file ${++count}`);
-      return MEDIA_ENTRY.test(name);
+      return name.startsWith(`${MEDIA_FOLDER}/`) && isMediaKey(name.slice(MEDIA_FOLDER.length + 1));
     },
   }).on('error', (error: Error) => (problem ??= error));
   const sink = new Writable({

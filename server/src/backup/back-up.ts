@@ -8,12 +8,11 @@ import type { Database } from '../db/database.ts';
 import { FORMAT_VERSION, migrate } from '../db/migrate.ts';
 import { SQLITE_FILE, openSqlite } from '../db/sqlite.ts';
 import type { Core } from '../events/core.ts';
-import { isMissingFile, type MediaStore } from '../media/store.ts';
+import { MEDIA_FOLDER, isMissingFile, type MediaStore } from '../media/store.ts';
 import { toIso } from '../runtime/clock.ts';
 import { KEY_FILE, keyOf } from '../runtime/secrets.ts';
 import {
   MANIFEST_FILE,
-  MEDIA_FOLDER,
   withScratchFolder,
   writeArchive,
   type Entry,

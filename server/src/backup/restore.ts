@@ -3,10 +3,10 @@ import { existsSync } from 'node:fs';
 import { join } from 'node:path';
 import { copyTables, holdsWorkspaces, lockAllTables } from '../db/copy.ts';
 import { openCore, type Core } from '../events/core.ts';
-import { isMissingFile, type MediaStore } from '../media/store.ts';
+import { MEDIA_FOLDER, isMediaKey, isMissingFile, type MediaStore } from '../media/store.ts';
 import type { Settings } from '../runtime/settings.ts';
 import { carryOverAccess, resealTokens } from './access.ts';
-import { MEDIA_FOLDER, readArchive, withScratchFolder, type Progress } from './archive.ts';
+import { readArchive, withScratchFolder, type Progress } from './archive.ts';
 import { backUp, datedName, mediaKeysIn, type Tally } from './back-up.ts';
 import { quieten } from './quieten.ts';
 
@@ -47,7 +47,7 @@ async function putFilesBack(
 ): Promise<Omit<Tally, 'rows'>> {
   const tally = { files: 0, missingFiles: 0 };
   for await (const key of mediaKeysIn(db, progress)) {
-    if (!/^[\w-]+\/[\w-]+$/.test(key)) throw new Error('The backup names a file outside the media store.');
+    if (!isMediaKey(key)) throw new Error('The backup names a file outside the media store.');
     const path = join(settings.DATA_DIR, MEDIA_FOLDER, key);
     try {
       if (existsSync(path)) await store.put(key, path);

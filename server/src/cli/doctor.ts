@@ -8,17 +8,17 @@ import { complete } from '../ai/model/client.ts';
 import { withScratchFolder } from '../backup/archive.ts';
 import { tryWriting } from '../db/health.ts';
 import type { Core } from '../events/core.ts';
+import { MODEL_PATIENCE_MS } from '../inbox/rules/ai-turn.ts';
 import { connectToMailServer } from '../mail/mailer.ts';
 import { openMediaStore } from '../media/store.ts';
 import { messageOf } from '../runtime/errors.ts';
 import type { Settings } from '../runtime/settings.ts';
-import { callGraph } from '../whatsapp/graph.ts';
+import { createWhatsAppClient } from '../whatsapp/client.ts';
 import { NO_CHANNEL_ADVICE, openChannel } from '../workspaces/channel.ts';
 import { administerSettings, withCore } from './installation.ts';
 import { oneLine } from './terminal.ts';
 
 const LEAST_FREE_BYTES = 500 * MB;
-const MODEL_PATIENCE_MS = 45_000;
 
 function needsFix(advice: string): never {
   throw new Error(advice);
@@ -71,7 +71,11 @@ async function checkModel(settings: Settings): Promise<string> {
   const signal = AbortSignal.timeout(MODEL_PATIENCE_MS);
   const choice = await complete({ settings, fetch }, [{ role: 'user', content: '"Hello"' }], signal).catch(
     (error: unknown) =>
-      needsFix(signal.aborted ? 'It gave no answer in 45 s. Use a faster model.' : messageOf(error)),
+      needsFix(
+        signal.aborted
+          ? `It gave no answer in ${MODEL_PATIENCE_MS / 1000} s. Use a faster model.`
+          : messageOf(error),
+      ),
   );
   return choice ? 'it answers' : needsFix('Its answer is not a chat completion. Check AI_BASE_URL.');
 }
@@ -85,6 +89,7 @@ function checkWebhook(settings: Settings): string {
 }
 
 async function checkChannels({ db, secrets, settings, fetch, clock }: Core): Promise<void> {
+  const whatsapp = createWhatsAppClient({ apiUrl: settings.WHATSAPP_API_URL, fetch, clock });
   const workspaces = await db.read.selectFrom('workspaces').selectAll().orderBy('id').execute();
   if (workspaces.length === 0)
     await report('Workspaces', () => needsFix('There is none. Run "workspace add", or check DATA_DIR.'));
@@ -92,12 +97,9 @@ async function checkChannels({ db, secrets, settings, fetch, clock }: Core): Pro
     await report(`WhatsApp for ${workspace.name}`, async () => {
       if (!workspace.phoneNumberId) needsFix(`Run "channel connect --workspace ${workspace.id}".`);
       const channel = openChannel(workspace, secrets) ?? needsFix(NO_CHANNEL_ADVICE);
-      const graph = { apiUrl: settings.WHATSAPP_API_URL, fetch, clock };
-      const answer = await callGraph(graph, channel, channel.phoneNumberId);
-      if (answer.kind !== 'answered') {
-        const advice = answer.kind === 'refused' ? answer.refusal.advice : null;
-        needsFix(advice ?? 'WhatsApp is out of reach, or refuses. Check the network and WHATSAPP_API_URL.');
-      }
+      const refusal = await whatsapp.check(channel);
+      if (refusal)
+        needsFix(refusal.advice ?? 'WhatsApp is out of reach. Check the network and WHATSAPP_API_URL.');
       return workspace.channelProblem
         ? needsFix(workspace.channelProblem)
         : `the token works for ${workspace.channelNumber}`;

@@ -1,6 +1,6 @@
 /** The worker that fetches customers' files. Their messages already stand in the thread, marked as fetching. */
 import type { Core } from '../events/core.ts';
-import { addJobs, startJobs, type Job } from '../events/jobs.ts';
+import { replaceJob, startJobs, type Job } from '../events/jobs.ts';
 import type { Inbox } from '../inbox/inbox.ts';
 import { receiveCustomerFile } from '../media/intake.ts';
 import { FETCH_FILE, type MediaRecord } from '../media/records.ts';
@@ -34,11 +34,8 @@ export function startFetchingFiles(
   mediaStore: MediaStore,
 ): Worker {
   /** The job gives way to a new one, whose pause grows more slowly than after a failure. */
-  async function waitForOwner(
-    { payload, finishIn }: FetchJob,
-    triedToken: string | null,
-    advice: string,
-  ): Promise<void> {
+  async function waitForOwner(job: FetchJob, triedToken: string | null, advice: string): Promise<void> {
+    const { payload } = job;
     await changeStanding(core, payload.workspaceId, (standing) =>
       standing.channelToken === triedToken && standing.channelProblem === null
         ? { ...standing, channelProblem: advice }
@@ -46,10 +43,7 @@ export function startFetchingFiles(
     );
     const now = core.clock.now();
     const pause = Math.min(Math.max(DEAD_TOKEN_PAUSE_MS, (now - payload.arrivedAt) / 20), LONGEST_PAUSE_MS);
-    await core.db.write(async (write) => {
-      if (await finishIn(write.tx))
-        await addJobs(core, write, FETCH_FILE, [payload], now + Math.round(pause));
-    });
+    await replaceJob(core, job, FETCH_FILE, [payload], now + Math.round(pause));
   }
 
   /** Null when WhatsApp will never give it. Throws when another try may work. */

@@ -50,6 +50,19 @@ export async function addJobs<Payload>(
   transaction.afterCommit(() => core.wakeups.emit(kind.name, dueAt));
 }
 
+/** Ends a job and adds those that follow from it in one commit, so that a crash neither loses nor doubles them. */
+export function replaceJob<Payload>(
+  core: Core,
+  { finishIn }: Job<unknown>,
+  kind: JobKind<Payload>,
+  payloads: Payload[],
+  dueAt?: number,
+): Promise<void> {
+  return core.db.write(async (write) => {
+    if (await finishIn(write.tx)) await addJobs(core, write, kind, payloads, dueAt);
+  });
+}
+
 export function startJobs<Payload>(core: Core, kind: JobKind<Payload>, handler: JobHandler<Payload>): Worker {
   const { db, clock } = core;
   const leaseMs = core.settings.LEASE_SECONDS * 1000;

@@ -8,7 +8,6 @@ import { guardBrowsers } from './browsers.ts';
 import { answerError } from './errors.ts';
 import { HEADER_LIMITS, limitRequests } from './request-limits.ts';
 import { accountRoutes } from './routes/accounts.ts';
-import { aiLineRoutes } from './routes/ai-lines.ts';
 import { conversationRoutes } from './routes/conversations.ts';
 import { healthRoutes } from './routes/health.ts';
 import { pageRoutes } from './routes/pages.ts';
@@ -29,7 +28,6 @@ const ROUTES: Array<(api: Api, services: Services) => void | Promise<void>> = [
   workspaceRoutes,
   noticeRoutes,
   accountRoutes,
-  aiLineRoutes,
   pageRoutes,
   mediaRoutes,
   knowledgeRoutes,

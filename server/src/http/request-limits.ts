@@ -54,6 +54,8 @@ function watchBody(clock: Clock, request: FastifyRequest, reply: FastifyReply): 
 export function limitRequests(app: FastifyInstance, clock: Clock): void {
   const parse = app.getDefaultJsonParser('error', 'error');
   app.addContentTypeParser<string>('application/json', { parseAs: 'string' }, (request, json, done) => {
+    // Many clients declare JSON on every call, also on one that has no body.
+    if (json === '') return done(null, undefined);
     const refusal = whyJsonRefused(json);
     if (refusal) done(refusal);
     else void parse(request, json, done);

@@ -1,9 +1,11 @@
 /** Everything that a server does by itself. */
+import { clearExpiredSignIns } from '../accounts/sessions.ts';
 import { createAnswerer } from '../ai/index.ts';
 import { startTimers } from '../ai/timers.ts';
 import { startAiTurns } from '../ai/turns.ts';
 import { startDelivery } from '../delivery/deliver.ts';
 import { startFetchingFiles } from '../delivery/fetch-files.ts';
+import type { Core } from '../events/core.ts';
 import { pruneEvents } from '../events/pruning.ts';
 import { startOfferingAmendments } from '../inbox/stray-amendments.ts';
 import { clearOldOddEntries } from '../inbox/webhook.ts';
@@ -17,19 +19,12 @@ import type { Worker } from '../runtime/worker.ts';
 import { announceNewPeriod } from '../workspaces/change-standing.ts';
 import type { Services } from './services.ts';
 
-const HOUSEKEEPING_MS = 30_000;
+const CHORES = [announceNewPeriod, pruneEvents, clearOldOddEntries, clearExpiredSignIns];
+const CHORE_PAUSE_MS = 30_000;
 
-function startHousekeeping(services: Services): Worker {
-  const keepHouse = async (): Promise<void> => {
-    await announceNewPeriod(services);
-    await pruneEvents(services);
-    await clearOldOddEntries(services);
-  };
-  return {
-    stop: repeat(services.clock, HOUSEKEEPING_MS, () =>
-      keepHouse().catch((error: unknown) => services.log.warn({ err: error }, 'housekeeping failed')),
-    ),
-  };
+function startChore(core: Core, chore: (core: Core) => Promise<void>): Worker {
+  const report = (error: unknown): void => core.log.warn({ err: error, chore: chore.name }, 'a chore failed');
+  return { stop: repeat(core.clock, CHORE_PAUSE_MS, () => chore(core).catch(report)) };
 }
 
 export function startWorkers(services: Services): Worker {
@@ -40,12 +35,12 @@ export function startWorkers(services: Services): Worker {
     startFetchingFiles(services, inbox, whatsapp, mediaStore),
     startOfferingAmendments(services, inbox),
     startTimers(services, inbox),
-    startKnowledgeJobs(services, mediaStore),
+    ...startKnowledgeJobs(services, mediaStore),
     startClearingFiles(services, mediaStore),
     ...startGateway(services),
     ...startDigests(services, mailer),
     ...startOwnerAlerts(services, mailer),
-    startHousekeeping(services),
+    ...CHORES.map((chore) => startChore(services, chore)),
   ];
   return { stop: async () => void (await Promise.all(workers.map((worker) => worker.stop()))) };
 }

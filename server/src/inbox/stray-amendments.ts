@@ -3,7 +3,7 @@
  * so it waits as a job.
  */
 import type { Core } from '../events/core.ts';
-import { addJobs, startJobs, type JobKind } from '../events/jobs.ts';
+import { addJobs, replaceJob, startJobs, type JobKind } from '../events/jobs.ts';
 import type { Worker } from '../runtime/worker.ts';
 import type { UpdateOf } from './commands.ts';
 import type { Inbox } from './inbox.ts';
@@ -40,14 +40,12 @@ export function startOfferingAmendments(core: Core, inbox: Inbox): Worker {
   return startJobs(core, OFFER_AMENDMENT, {
     concurrency: 8,
     maxAttempts: Infinity,
-    async handle({ payload, finishIn }) {
+    async handle(job) {
+      const { payload } = job;
       const conversation = await inbox.submit(payload.workspaceId, payload.update);
       const now = core.clock.now();
       if (conversation || now - payload.arrivedAt > REPEATED_FOR_MS) return;
-      await core.db.write(async (write) => {
-        if (await finishIn(write.tx))
-          await addJobs(core, write, OFFER_AMENDMENT, [payload], nextOfferAt(payload, now));
-      });
+      await replaceJob(core, job, OFFER_AMENDMENT, [payload], nextOfferAt(payload, now));
     },
   });
 }

@@ -13,6 +13,7 @@ import { writeWorkspace, type WorkspaceWrite } from '../events/log.ts';
 import { readMedia } from '../media/records.ts';
 import { toIso } from '../runtime/clock.ts';
 import { UserError, notFound } from '../runtime/errors.ts';
+import { requireRoomForItem } from './room.ts';
 
 export interface ItemVersion {
   workspaceId: string;
@@ -100,6 +101,7 @@ export function createKnowledge(
     const content = await checkedContent(write, input);
     if (await wasCreated(write.tx, 'knowledgeItems', { id, workspaceId }))
       return startVersion(core, write, id, content);
+    await requireRoomForItem(write);
     await write.tx
       .insertInto('knowledgeItems')
       .values({ id, workspaceId, ...content, status: 'processing', version: 0, updatedAt: write.now })

@@ -11,13 +11,14 @@ import { extractText } from './extraction/extract.ts';
 import { FILE_FORMATS, Unreadable } from './extraction/task.ts';
 import { PUBLISH_TEXT, READ_SOURCE, type ItemVersion } from './items.ts';
 import { fetchLink } from './links.ts';
+import { whyNoRoomForText } from './room.ts';
 
 type Item = Pick<Tables['knowledgeItems'], 'workspaceId' | 'title' | 'body' | 'url' | 'mediaId'>;
 
 /** For faults of our own, such as a media store that is down. An unreadable source fails at once. */
 const READ_ATTEMPTS = 3;
 
-export function startKnowledgeJobs(core: Core, mediaStore: MediaStore): Worker {
+export function startKnowledgeJobs(core: Core, mediaStore: MediaStore): Worker[] {
   async function textOf({ workspaceId, body, url, mediaId }: Item, signal: AbortSignal): Promise<string> {
     if (url) return extractText(await fetchLink(url, core.settings.KNOWLEDGE_ALLOW_HOSTS, signal), signal);
     if (!mediaId) return body ?? '';
@@ -51,10 +52,11 @@ export function startKnowledgeJobs(core: Core, mediaStore: MediaStore): Worker {
     const outcome = await outcomeOf(item, job);
     await writeWorkspace(core, workspaceId, async (write) => {
       if (!(await job.finishIn(write.tx))) return;
+      const error = outcome.liveText && (await whyNoRoomForText(write, id, outcome.liveText));
       // An edit or a delete made meanwhile wins.
       const { numUpdatedRows } = await write.tx
         .updateTable('knowledgeItems')
-        .set(outcome)
+        .set(error ? { status: 'failed', error } : outcome)
         .where('id', '=', id)
         .where('version', '=', version)
         .executeTakeFirst();
@@ -64,6 +66,5 @@ export function startKnowledgeJobs(core: Core, mediaStore: MediaStore): Worker {
 
   // A dropped job would leave its item `processing` for good.
   const handler = { concurrency: 2, maxAttempts: Infinity, handle };
-  const workers = [PUBLISH_TEXT, READ_SOURCE].map((kind) => startJobs(core, kind, handler));
-  return { stop: async () => void (await Promise.all(workers.map((worker) => worker.stop()))) };
+  return [PUBLISH_TEXT, READ_SOURCE].map((kind) => startJobs(core, kind, handler));
 }

@@ -1,13 +1,12 @@
 /** Posts pushes to the operator's gateway. Each device has a job of its own, so one that fails repeats no other. */
 import { unescape } from 'node:querystring';
 import type { Core } from '../events/core.ts';
-import { addJobs, startJobs, type JobKind } from '../events/jobs.ts';
+import { replaceJob, startJobs, type JobKind } from '../events/jobs.ts';
 import { PUSH_NOTICE } from '../inbox/batch/pending-notices.ts';
 import type { Worker } from '../runtime/worker.ts';
 import { reachableDevices } from './devices.ts';
 import { conversationLink } from './links.ts';
 import { readNotice } from './notices.ts';
-import type { PushTransport } from './transport.ts';
 
 const PUSH_TO_DEVICE: JobKind<{ noticeId: string; token: string }> = { name: 'push_to_device' };
 
@@ -39,19 +38,15 @@ export function startGateway(core: Core): Worker[] {
   const address = settings.PUSH_URL;
   if (!address) return [];
 
-  const gateway: PushTransport = {
-    async push(userId, { id: noticeId }) {
-      const posts = (await reachableDevices(core, userId)).map(({ token }) => ({ noticeId, token }));
-      if (posts.length > 0) await db.write((write) => addJobs(core, write, PUSH_TO_DEVICE, posts));
-    },
-  };
-
   return [
     startJobs(core, PUSH_NOTICE, {
       ...JOBS,
-      async handle({ payload }) {
-        const found = await readNotice(db, payload.noticeId);
-        if (found) await gateway.push(found.userId, found.notice);
+      async handle(job) {
+        const { noticeId } = job.payload;
+        const found = await readNotice(db, noticeId);
+        const devices = found ? await reachableDevices(core, found.userId) : [];
+        const posts = devices.map(({ token }) => ({ noticeId, token }));
+        await replaceJob(core, job, PUSH_TO_DEVICE, posts);
       },
     }),
     startJobs(core, PUSH_TO_DEVICE, {

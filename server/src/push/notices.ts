@@ -1,7 +1,6 @@
 /** Notices are rows, so that a device which was away still finds them. The inbox raises and clears them. */
 import type { Notice } from '@staff-console/protocol';
 import type { Database } from '../db/database.ts';
-import type { PushTransport } from './transport.ts';
 
 const NOTICE_FIELDS = ['id', 'kind', 'workspaceId', 'conversationId', 'title', 'body'] as const;
 const MOST_LISTED = 200;
@@ -23,27 +22,30 @@ export async function dismissNotice(db: Database, userId: string, id: string): P
   );
 }
 
-/** Null once it no longer applies, or was dismissed. */
-export async function readNotice(
-  db: Database,
-  id: string,
-): Promise<{ userId: string; notice: Notice } | null> {
+interface AddressedNotice {
+  userId: string;
+  notice: Notice;
+}
+
+function addressed({ userId, ...notice }: Notice & { userId: string }): AddressedNotice {
+  return { userId, notice };
+}
+
+/** Undefined once it no longer applies, or was dismissed. */
+export async function readNotice(db: Database, id: string): Promise<AddressedNotice | undefined> {
   const row = await db.read
     .selectFrom('notices')
     .select([...NOTICE_FIELDS, 'userId'])
     .where('id', '=', id)
     .executeTakeFirst();
-  if (!row) return null;
-  const { userId, ...notice } = row;
-  return { userId, notice };
+  return row && addressed(row);
 }
 
-export async function pushNoticesBetween(
+export async function readNoticesBetween(
   db: Database,
   afterSerial: number,
   lastSerial: number,
-  transport: PushTransport,
-): Promise<void> {
+): Promise<AddressedNotice[]> {
   const rows = await db.read
     .selectFrom('notices')
     .select([...NOTICE_FIELDS, 'userId'])
@@ -51,5 +53,5 @@ export async function pushNoticesBetween(
     .where('serial', '<=', lastSerial)
     .orderBy('serial')
     .execute();
-  for (const { userId, ...notice } of rows) await transport.push(userId, notice);
+  return rows.map(addressed);
 }

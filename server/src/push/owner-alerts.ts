@@ -1,7 +1,7 @@
 /** Mails a workspace's new problem to its owners. Each has a job of their own, so a bad address repeats no other's mail. */
 import type { Problem } from '@staff-console/protocol';
 import type { Core } from '../events/core.ts';
-import { addJobs, startJobs, type JobKind } from '../events/jobs.ts';
+import { replaceJob, startJobs, type JobKind } from '../events/jobs.ts';
 import type { Mailer } from '../mail/mailer.ts';
 import type { Worker } from '../runtime/worker.ts';
 import { OWNER_ALERT } from '../workspaces/change-standing.ts';
@@ -31,14 +31,10 @@ export function startOwnerAlerts(core: Core, mailer: Mailer): Worker[] {
   return [
     startJobs(core, OWNER_ALERT, {
       ...MAIL_JOBS,
-      async handle({ payload, finishIn }) {
-        const mails = (await ownersOf(core, payload.workspaceId)).map(({ userId }) => ({
-          ...payload,
-          userId,
-        }));
-        await core.db.write(async (write) => {
-          if (await finishIn(write.tx)) await addJobs(core, write, ALERT_MAIL, mails);
-        });
+      async handle(job) {
+        const owners = await ownersOf(core, job.payload.workspaceId);
+        const mails = owners.map(({ userId }) => ({ ...job.payload, userId }));
+        await replaceJob(core, job, ALERT_MAIL, mails);
       },
     }),
     startJobs(core, ALERT_MAIL, {

@@ -12,12 +12,13 @@ import type { Queries } from '../db/database.ts';
 import type { Tables } from '../db/tables.ts';
 import type { Core } from '../events/core.ts';
 import { writeWorkspace, type WorkspaceWrite } from '../events/log.ts';
+import { toIso } from '../runtime/clock.ts';
 import { notFound, UserError } from '../runtime/errors.ts';
 
 type Row = Tables['templates'];
 
 function toTemplate(row: Row): Template {
-  return { ...row, updatedAt: new Date(row.updatedAt).toISOString() };
+  return { ...row, updatedAt: toIso(row.updatedAt) };
 }
 
 function newRow(id: string, { workspaceId, now }: WorkspaceWrite, { title, body }: TemplateInput): Row {

@@ -11,6 +11,7 @@ describe('a text file', () => {
     ['a byte order mark and Windows line ends', '\uFEFFCafé\r\n\r\nOpen daily.\r\n'],
     ['old Mac line ends', 'Café\r\rOpen daily.'],
     ['terminal colours', '\x1b[32mCafé\x1b[0m\n\nOpen daily.'],
+    ['a stray NUL', 'Café\n\nOpen da\0ily.'],
     ['an end-of-file mark', 'Café\n\nOpen daily.\x1a'],
   ])('reads the same with %s', async (_form, text) => {
     expect(await read('text', text)).toBe('Café\n\nOpen daily.');

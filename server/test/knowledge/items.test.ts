@@ -213,3 +213,38 @@ test('creating twice under one id leaves one item, with the later text, and reac
   expect((await owner.get('/knowledge')).items).toMatchObject([{ id, status: 'ready' }]);
   expect((await replyTo()).text).toBe('Delivery costs £5.');
 });
+
+describe('a full workspace', () => {
+  async function fillWith(count, liveText) {
+    const fields = {
+      ...DELIVERY,
+      workspaceId: shop.id,
+      status: 'ready',
+      version: 1,
+      liveVersion: 1,
+      updatedAt: 0,
+    };
+    const rows = Array.from({ length: count }, () => ({ ...fields, id: randomUUID(), liveText }));
+    await rig.core.db.write((write) => write.putRows('knowledgeItems', rows));
+    return rows;
+  }
+
+  test('takes no item past the 1,000th, and still takes a repeat of that one', async () => {
+    await fillWith(999, 'Filler');
+    const last = { ...DELIVERY, id: randomUUID() };
+    await add(last);
+    expect((await owner.call('POST', '/knowledge', DELIVERY)).body.error.message).toContain('1,000');
+    expect((await add(last)).status).toBe('ready');
+  });
+
+  test('fails the text that passes 10,000,000 characters, until there is room', async () => {
+    const [filler] = await fillWith(1, 'é'.repeat(10_000_000 - DELIVERY.body.length));
+    const fitting = await add(DELIVERY);
+    expect((await add({ ...DELIVERY, id: fitting.id })).status).toBe('ready');
+    const excess = await add({ ...DELIVERY, body: 'A' });
+    expect(excess).toMatchObject({ status: 'failed', error: expect.stringContaining('10,000,000') });
+    await owner.ok('DELETE', `/knowledge/${filler.id}`);
+    await owner.post(`/knowledge/${excess.id}/retry`);
+    expect((await processed(excess.id)).status).toBe('ready');
+  });
+});

@@ -4,8 +4,8 @@ import { once } from 'node:events';
 import { mkdtemp, rm, writeFile } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
-import { setTimeout as sleep } from 'node:timers/promises';
 import { AwsClient } from 'aws4fetch';
+import { vi } from 'vitest';
 import { freePort } from '../../../scripts/free-port.ts';
 
 export const hasSeaweed = spawnSync('weed', ['version']).status === 0;
@@ -47,10 +47,8 @@ export async function startSeaweed() {
       () => false,
     );
   for (const path of ['files', 'files/ready']) {
-    while (!(await put(path))) {
-      if (weed.exitCode !== null) throw new Error(`SeaweedFS ended with ${weed.exitCode}`);
-      await sleep(100);
-    }
+    await vi.waitUntil(async () => weed.exitCode !== null || put(path), { timeout: 120_000, interval: 100 });
+    if (weed.exitCode !== null) throw new Error(`SeaweedFS ended with ${weed.exitCode}`);
   }
 
   return {

@@ -18,8 +18,6 @@ const KNOWN: Record<number, [status: number, title: string]> = {
   131053: [400, 'Media upload error'],
   131056: [400, 'Pair rate limit hit'],
   131057: [500, 'Account in maintenance mode'],
-  132000: [400, 'Parameter count mismatch'],
-  132001: [404, 'Template does not exist'],
   133004: [503, 'Server temporarily unavailable'],
 };
 

@@ -8,9 +8,6 @@ import { GraphError } from './errors.ts';
 import { dropConnection, interfere } from './interference.ts';
 import { kindOfMedia } from './media.ts';
 import type { RateLimits } from './rate-limits.ts';
-import { fillTemplate, templateSchema } from './templates.ts';
-
-const TYPING_MS = 25_000;
 
 const upTo = (characters: number): z.ZodString =>
   z.string().refine((text) => Array.from(text).length <= characters, `At most ${characters} characters`);
@@ -23,19 +20,17 @@ const sendSchema = z.object({
   messaging_product: z.literal('whatsapp'),
   to: z.string().optional(),
   recipient: z.string().optional(),
-  type: z.enum(['text', 'template', 'image', 'document', 'audio', 'video', 'sticker']).default('text'),
+  type: z.enum(['text', 'image', 'document', 'audio', 'video', 'sticker']).default('text'),
   context: z.object({ message_id: z.string() }).optional(),
   biz_opaque_callback_data: upTo(512).optional(),
 });
 const receiptSchema = z.object({
   messaging_product: z.literal('whatsapp'),
   message_id: z.string(),
-  typing_indicator: z.object({ type: z.literal('text') }).optional(),
 });
 
 function contentOf(world: World, phoneNumberId: string, type: string, body: unknown): Partial<ChatMessage> {
   if (type === 'text') return { text: z.object({ body: upTo(4096).min(1) }).parse(body).body };
-  if (type === 'template') return { text: fillTemplate(templateSchema.parse(body)) };
   const { id, caption, filename } = mediaSchema.parse(body);
   const file = world.store.files.get(id);
   if (file?.phoneNumberId !== phoneNumberId || file.expiresAt <= world.now()) {
@@ -66,7 +61,6 @@ export function takeReceipt(world: World, phoneNumberId: string, body: Json): Js
     if (last < 0) continue;
     for (const message of chat.messages.slice(0, last + 1))
       if (message.from === 'customer') message.status = 'read';
-    if (receipt.typing_indicator) chat.typingUntil = world.now() + TYPING_MS;
     world.store.changed();
     return { success: true };
   }
@@ -86,8 +80,7 @@ export async function takeSend(
   const chat = findChat(world, phoneNumberId, send);
   const fault = world.faults.take('send', phoneNumberId, chat.key);
   if (await interfere(world, fault, reply)) return;
-  const windowClosed = send.type !== 'template' && chat.windowEndsAt <= world.now();
-  if (world.switches.enforceWindow && windowClosed) throw new GraphError(131047);
+  if (world.switches.enforceWindow && chat.windowEndsAt <= world.now()) throw new GraphError(131047);
   if (world.switches.rateLimits) limits.admit(chat, world.now());
 
   const message = newMessage({
@@ -101,7 +94,6 @@ export async function takeSend(
   });
   const arrive = async (): Promise<void> => {
     chat.messages.push(message);
-    chat.typingUntil = 0;
     world.store.changed();
     if (fault?.kind !== 'no-status') await reportArrival(world, chat, message);
   };

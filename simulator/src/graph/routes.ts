@@ -1,4 +1,4 @@
-/** The part of the Graph API that a WhatsApp business uses, under any version. */
+/** The part of the Graph API that the server uses, under any version. */
 import multipart from '@fastify/multipart';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
 import { z } from 'zod';
@@ -7,7 +7,6 @@ import { GraphError, noSuchObject } from './errors.ts';
 import { lookUp, serveDownload, takeUpload } from './media.ts';
 import { takeReceipt, takeSend } from './messages.ts';
 import { RateLimits } from './rate-limits.ts';
-import { pageOfTemplates } from './templates.ts';
 
 interface Call {
   Params: { id: string };
@@ -45,10 +44,6 @@ export async function graphRoutes(app: FastifyInstance, { world }: { world: Worl
     return reply;
   });
   app.post<Call>(`${OBJECT}/media`, (request, reply) => takeUpload(world, numberOf(request), request, reply));
-  app.post(`${OBJECT}/subscribed_apps`, () => ({ success: true }));
-  app.get(`${OBJECT}/message_templates`, (request) =>
-    pageOfTemplates(new URL(request.url, originOf(request))),
-  );
   app.get<Call>(OBJECT, async (request, reply) => {
     const { id } = request.params;
     const business = store.businesses.get(id);

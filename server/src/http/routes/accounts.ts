@@ -8,13 +8,11 @@ import {
 } from '@staff-console/protocol/schemas';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { issueCode } from '../../accounts/codes.ts';
-import { clearExpiredSignIns, closeSession, refreshSession } from '../../accounts/sessions.ts';
+import { closeSession, refreshSession } from '../../accounts/sessions.ts';
 import { mailCodeToMember, signIn } from '../../accounts/sign-in.ts';
 import { readMe } from '../../accounts/users.ts';
-import { repeat } from '../../runtime/clock.ts';
 import type { Api, Services } from '../services.ts';
 
-const CLEAR_EVERY_MS = 10 * 60_000;
 /** By then the answer has left, so the work of mailing a member cannot show in its timing. */
 const MAIL_AFTER_MS = 50;
 const config = { access: 'anyone' } as const;
@@ -22,12 +20,7 @@ const config = { access: 'anyone' } as const;
 export function accountRoutes(api: Api, services: Services): void {
   const { log, mailer, acceptAnyCode } = services;
   const mailing = new Set<Promise<unknown>>();
-  const stopClearing = repeat(services.clock, CLEAR_EVERY_MS, () =>
-    clearExpiredSignIns(services).catch((err: unknown) =>
-      log.warn({ err }, 'expired sign-ins were not cleared'),
-    ),
-  );
-  api.addHook('onClose', () => Promise.all([stopClearing(), ...mailing]));
+  api.addHook('onClose', () => Promise.all(mailing));
 
   api.post(
     '/auth/code',

@@ -28,7 +28,7 @@ function parseJson(body: Buffer): unknown {
 export function webhookRoutes(api: Api, services: Services): void {
   const { WHATSAPP_APP_SECRET, WHATSAPP_VERIFY_TOKEN } = services.settings;
   const takeIn = createWebhookIntake(services, services.inbox);
-  const config = { access: 'anyone', rateLimit: false } as const;
+  const config = { access: 'anyone' } as const;
 
   // The signature is over the bytes as they came.
   api.removeAllContentTypeParsers();

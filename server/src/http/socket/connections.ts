@@ -3,8 +3,7 @@ import { CLOSE_CODES, HEARTBEAT_MS } from '@staff-console/protocol';
 import type { Tables } from '../../db/tables.ts';
 import type { Core } from '../../events/core.ts';
 import type { Feed } from '../../events/feed.ts';
-import { pushNoticesBetween } from '../../push/notices.ts';
-import type { PushTransport } from '../../push/transport.ts';
+import { readNoticesBetween } from '../../push/notices.ts';
 import { repeat } from '../../runtime/clock.ts';
 import { POLL_MS } from '../../runtime/worker.ts';
 import { CLOSE, type Connection } from './connection.ts';
@@ -26,11 +25,11 @@ export async function watchConnections(core: Core, feed: Feed): Promise<Connecti
   const readInstallation = (): Promise<Tables['installation']> =>
     db.read.selectFrom('installation').selectAll().executeTakeFirstOrThrow();
   let seen = await readInstallation();
-  const sockets: PushTransport = {
-    push(userId, data) {
-      for (const connection of byUser.get(userId) ?? []) connection.sendControl({ type: 'notice', data });
-    },
-  };
+  async function pushNotices(afterSerial: number, lastSerial: number): Promise<void> {
+    for (const { userId, notice } of await readNoticesBetween(db, afterSerial, lastSerial))
+      for (const connection of byUser.get(userId) ?? [])
+        connection.sendControl({ type: 'notice', data: notice });
+  }
 
   async function checkAccess(connections: Connection[]): Promise<void> {
     if (connections.length === 0) return;
@@ -59,7 +58,7 @@ export async function watchConnections(core: Core, feed: Feed): Promise<Connecti
     if (current.logId !== seen.logId) for (const connection of all()) connection.close(CLOSE.goingAway);
     await checkAccess(current.accessVersion === seen.accessVersion ? [...newcomers] : all());
     if (current.noticeSerial > seen.noticeSerial && byUser.size > 0)
-      await pushNoticesBetween(db, seen.noticeSerial, current.noticeSerial, sockets);
+      await pushNotices(seen.noticeSerial, current.noticeSerial);
     seen = current;
   }
 

@@ -7,7 +7,7 @@ import { countAsAnswer } from './answered.ts';
 import type { Change } from './change.ts';
 import { oweNewest } from './owing.ts';
 import { previewOf, quoteOf } from './preview.ts';
-import { markSeen } from './status.ts';
+import { markSeen } from './seen.ts';
 import { pauseAi, restartHandBackClock } from './takeover.ts';
 import { mailUnlessRead, moveTo } from './waiting.ts';
 

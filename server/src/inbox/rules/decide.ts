@@ -10,10 +10,11 @@ import { Change, type Effect, type Facts } from './change.ts';
 import { learnContact } from './contact.ts';
 import { takeReadyUpdates } from './early.ts';
 import { followUpIfDue } from './follow-up.ts';
+import { reopen, resolve } from './resolving.ts';
 import { settleRestored } from './restoring.ts';
+import { markSeen } from './seen.ts';
 import { claimSend, finishSend, renewSend, resumeSending } from './sending.ts';
 import { discard, retry, send } from './staff-replies.ts';
-import { markSeen, reopen, resolve } from './status.ts';
 import { applyStatus } from './statuses.ts';
 import { handBack, handBackIfIdle, release, takeOver } from './takeover.ts';
 

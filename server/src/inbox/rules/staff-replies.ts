@@ -8,7 +8,7 @@ import type { Change } from './change.ts';
 import { forgetFailure } from './failing.ts';
 import { quoteOf } from './preview.ts';
 import { deliveryOf, joinQueue, newDelivery } from './queue.ts';
-import { markSeen } from './status.ts';
+import { markSeen } from './seen.ts';
 import { restartHandBackClock } from './takeover.ts';
 
 function requireMayReply({ state, now }: Change, staff: Staff): void {

@@ -9,7 +9,9 @@ import { Unreadable, type Caps, type Outcome, type Task } from './task.ts';
 const CAPS: Caps = { seconds: 60, megabytes: 512 };
 
 const IS_BUILT = !import.meta.url.endsWith('.ts');
-const READER = fileURLToPath(new URL(`./knowledge-reader.thread.${IS_BUILT ? 'js' : 'ts'}`, import.meta.url));
+const READER = fileURLToPath(
+  new URL(`./knowledge-reader.process.${IS_BUILT ? 'js' : 'ts'}`, import.meta.url),
+);
 
 export function extractText(task: Task, signal: AbortSignal, caps = CAPS): Promise<string> {
   return new Promise((resolve, reject) => {

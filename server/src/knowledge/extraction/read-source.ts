@@ -13,8 +13,10 @@ const MOST_NOT_TEXT = 0.1;
 
 /** Node 20's own decoder reads windows-1252 as Latin-1, which loses the euro sign. */
 function readPlainText({ bytes, charset = 'utf-8' }: Task): string {
-  const text = iconv.decode(Buffer.from(bytes), charset);
-  if (/[\uFFFD\0]/.test(text))
+  const decoded = iconv.decode(Buffer.from(bytes), charset);
+  // Exports leave the odd NUL in text. In UTF-16 every other byte is one.
+  const text = decoded.replaceAll('\0', '');
+  if (text.includes('\uFFFD') || text.length < (1 - MOST_NOT_TEXT) * decoded.length)
     throw new Unreadable(
       'Some letters in this text are not UTF-8. Save it again with the encoding UTF-8, or paste it.',
     );

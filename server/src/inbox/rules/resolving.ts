@@ -1,24 +1,10 @@
-/** Reading, resolving and reopening. */
+/** Resolving and reopening. */
 import { UserError } from '../../runtime/errors.ts';
 import type { CommandOf } from '../commands.ts';
 import type { Change } from './change.ts';
 import { oweUnanswered } from './owing.ts';
+import { markSeen, seenCount } from './seen.ts';
 import { moveTo } from './waiting.ts';
-
-/** Without a `seenPosition`, all counts as seen. */
-function seenCount({ facts, state }: Change): number {
-  return facts.seenCount ?? state.received;
-}
-
-export function markSeen(change: Change): void {
-  const { state } = change;
-  if (seenCount(change) <= state.read) return;
-  state.read = seenCount(change);
-  if (state.read < state.received) return;
-  state.receiptOwed = state.lastReceived?.channelId ?? null;
-  change.clearNotice('customer_replied');
-  if (state.status === 'waiting_human') change.effects.push({ kind: 'waitingMail', dueAt: null });
-}
 
 export function resolve(change: Change, { staff }: CommandOf<'resolve'>): void {
   const { state } = change;
