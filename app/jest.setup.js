@@ -31,6 +31,15 @@ jest.mock('react-native/Libraries/AppState/AppState', () => ({
   default: require('./test/support/hardware').appState,
 }));
 
+// The navigation stack still reads InteractionManager, which React Native would remark on in every test file.
+jest.mock('react-native/Libraries/Utilities/warnOnce', () => {
+  const warnOnce = jest.requireActual('react-native/Libraries/Utilities/warnOnce').default;
+  return {
+    __esModule: true,
+    default: (key, message) => key === 'interaction-manager-deprecated' || warnOnce(key, message),
+  };
+});
+
 // iOS reports when a modal has gone, and dialogs wait for that. The stock mock never does.
 jest.mock('react-native/Libraries/Modal/Modal', () => {
   const { createElement, useEffect, useRef } = require('react');

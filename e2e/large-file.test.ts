@@ -1,29 +1,20 @@
 /** The built server in its own process, so that its memory is the product's alone. */
 import { randomUUID } from 'node:crypto';
 import { execFileSync } from 'node:child_process';
-import { MB, type Media } from '@staff-console/protocol';
+import { MB } from '@staff-console/protocol';
 import { expect, onTestFinished, test } from 'vitest';
 import { pdfOf } from './support/sampleFiles.ts';
 import { startStack } from './support/stack.ts';
-import { until } from './support/until.ts';
+import { until } from '../server/test/support/until.ts';
 
 test('a 100 MB document adds under 50 MB to the server on its way in, out to WhatsApp and to staff', async () => {
   const stack = await startStack();
   onTestFinished(stack.stop);
   const shop = await stack.addShop();
-  const { customer, id } = await shop.startConversation('Maya');
-  await shop.owner.takeOver(id);
-  const headers = {
-    authorization: `Bearer ${(await shop.owner.signedIn()).accessToken}`,
-    'x-workspace-id': shop.id,
-  };
+  const { customer, id } = await shop.heldConversation('Maya');
 
   async function passThrough(bytes: Buffer, caption: string) {
-    const body = new FormData();
-    body.set('file', new Blob([bytes]), 'catalogue.pdf');
-    const media = (await (
-      await fetch(`${stack.url}/media`, { method: 'POST', headers, body })
-    ).json()) as Media;
+    const { body: media } = await shop.owner.upload(bytes, 'catalogue.pdf');
     await shop.owner.post(`/conversations/${id}/messages`, {
       id: randomUUID(),
       type: 'document',
@@ -33,7 +24,7 @@ test('a 100 MB document adds under 50 MB to the server on its way in, out to Wha
     const { file } = await customer.hears(caption);
     expect((await stack.simulator.fileBytes(file.id)).equals(bytes)).toBe(true);
     expect(Buffer.from(await (await fetch(stack.url + media.url)).arrayBuffer()).equals(bytes)).toBe(true);
-    await until('delivery', async () => (await shop.owner.messages(id)).at(-1)?.state === 'delivered');
+    await until(async () => (await shop.owner.messages(id)).at(-1)?.state === 'delivered');
   }
 
   // A first, small file loads the code that any file needs.

@@ -2,11 +2,10 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { keychain, setNetwork } from './support/hardware';
+import { press } from './support/moves';
 import { setUpPhone, type Phone } from './support/phone';
 
 const rig = setUpPhone();
-
-const press = async (name: string | RegExp) => fireEvent.press(await screen.findByRole('button', { name }));
 
 async function write(words: string) {
   fireEvent.changeText(await screen.findByLabelText('Message'), words);

@@ -13,7 +13,7 @@ import {
   useBrowser,
 } from '../support/browser.ts';
 import { answer, openSection } from '../support/moves.ts';
-import { until } from '../support/until.ts';
+import { until } from '../../server/test/support/until.ts';
 import { ASKS, inThread } from './support.ts';
 
 const rig = useBrowser({ HANDBACK_AFTER_SECONDS: '2', WAITING_MAIL_AFTER_SECONDS: '1' });
@@ -27,7 +27,7 @@ async function listen(onRequest) {
 
 test('an auto hand-back stays on the Inbox, across a reload, until it is opened or dismissed', async () => {
   const shop = await rig.stack.addShop();
-  for (const name of ['Maya', 'Noah']) await shop.owner.takeOver((await shop.startConversation(name)).id);
+  for (const name of ['Maya', 'Noah']) await shop.heldConversation(name);
   const handBacks = async () =>
     (await shop.owner.get('/notices')).items.filter(({ kind }) => kind === 'auto_handed_back');
   await expect.poll(handBacks).toHaveLength(2);
@@ -54,15 +54,15 @@ test('an auto hand-back stays on the Inbox, across a reload, until it is opened 
 test('the digest outlasts a mail server that is down and kill -9, and its link opens the conversation', async () => {
   const { stack } = rig;
   const shop = await stack.addShop();
-  await shop.owner.signedIn();
+  await shop.owner.accessToken();
   let tries = 0;
   const broken = (await listen(() => {})).on('connection', (socket) => (tries++, socket.end('421 Down\r\n')));
   await stack.restartServer({ SMTP_URL: `smtp://127.0.0.1:${broken.address().port}` });
   await shop.startConversation('Maya', ASKS);
-  await until('a try at the broken mail server', () => tries > 0);
+  await until(() => tries > 0);
   await stack.restartServer({ SMTP_URL: stack.mailbox.url });
 
-  const mail = await until('the digest', () =>
+  const mail = await until(() =>
     stack.mailbox.mails.find(({ to, subject }) => to === shop.owner.email && /waiting/.test(subject)),
   );
   const { page } = await rig.open(null);
@@ -79,7 +79,7 @@ test('the gateway hears nothing for a device with push off, nor after it signed 
   });
   await rig.stack.restartServer({ PUSH_URL: `http://127.0.0.1:${gateway.address().port}` });
   const shop = await rig.stack.addShop();
-  await shop.owner.call('PUT', '/devices', { token: 'witness', platform: 'ios', pushEnabled: true });
+  await shop.owner.ok('PUT', '/devices', { token: 'witness', platform: 'ios', pushEnabled: true });
   const device = await rig.open(null, { permissions: ['notifications'] });
   const { page } = device;
   async function untilAnswered(path, act, holds = '') {
@@ -89,9 +89,7 @@ test('the gateway hears nothing for a device with push off, nor after it signed 
   }
   async function customerWaits(name) {
     await shop.customer(name).says(ASKS);
-    await until(`the push about ${name}`, () =>
-      posts.some(({ token, title }) => token === 'witness' && title === name),
-    );
+    await until(() => posts.some(({ token, title }) => token === 'witness' && title === name));
   }
   const pushedHere = () => posts.filter(({ platform }) => platform === 'web').map(({ title }) => title);
 

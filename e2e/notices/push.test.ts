@@ -72,8 +72,7 @@ test('a device that was away gets one notification for a flood, and none once pu
 });
 
 test('without a service worker the page raises the notification, and its click switches workspace', async () => {
-  const bakery = await rig.stack.addShop({ name: 'Bakery' });
-  const florist = await rig.stack.addShop({ name: 'Florist', owner: bakery.owner });
+  const { bakery, florist } = await rig.stack.addTwoShops();
   const { page } = await rig.open(bakery.owner, { permissions: ['notifications'] });
   await button(page, /^Bakery,/).click();
   await page.evaluate(() => {

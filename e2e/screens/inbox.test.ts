@@ -1,5 +1,6 @@
 import { expect, test } from 'vitest';
 import { DESKTOP, accessibilityFaults, button, field, text, useBrowser } from '../support/browser.ts';
+import { untilAtRest } from '../support/pageTimers.ts';
 import { bubble, inboxRow, namesInInbox, tab, takeOver, topOf } from '../support/screens.ts';
 
 const rig = useBrowser();
@@ -23,7 +24,7 @@ test('tabs, "Mine" and search narrow the list, and rows say who holds and why on
   const zoe = await shop.startConversation('Zoë', 'Can I talk to a person?');
   await shop.startConversation('Yusuf', 'Can I talk to a person?');
   await amir.takeOver((await shop.startConversation('Hana')).id);
-  await shop.owner.takeOver((await shop.startConversation('Maya')).id);
+  await shop.heldConversation('Maya');
   const { page } = await rig.open(shop.owner);
   const shows = (...names) => expect.poll(() => namesInInbox(page)).toEqual(names);
 
@@ -77,7 +78,7 @@ test('a list that is scrolled down stays put, whichever row goes to the top', as
   });
   const watched = inboxRow(page, 'Customer 13');
   await watched.waitFor();
-  await page.waitForTimeout(400);
+  await untilAtRest(page);
   const before = await topOf(watched);
   const firstInView = await topOf(inboxRow(page, 'Customer 16'));
 
@@ -88,6 +89,7 @@ test('a list that is scrolled down stays put, whichever row goes to the top', as
   // The watched row sinks by one for each row that comes to stand above it, and the list scrolls by just that much.
   const rowHeight = await watched.evaluate((row) => row.offsetHeight);
   const scrolled = () => page.getByTestId('inbox-list').evaluate((list) => list.scrollTop);
+  await untilAtRest(page);
   let expected = await scrolled();
   for (const [writers, sinksBy] of [
     [[shop.customer('Newcomer')], 1],

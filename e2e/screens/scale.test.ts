@@ -1,6 +1,7 @@
 /** With everything loaded on the device, what one event or one key makes React render. */
 import { expect, test } from 'vitest';
 import { DESKTOP, button, field, useBrowser } from '../support/browser.ts';
+import { untilAtRest } from '../support/pageTimers.ts';
 import { bubble, inboxRow, isInView, namesInInbox, tab } from '../support/screens.ts';
 
 const rig = useBrowser();
@@ -64,7 +65,7 @@ test('among 5,000 conversations, an event renders only the row that it changes',
   await expect
     .poll(async () => (await scrollTo(page, 'inbox-list', 0), (await namesInInbox(page))[0]))
     .toBe('Maya');
-  await page.waitForTimeout(1500);
+  await untilAtRest(page);
   expect(await mounted(page, 'conversation')).toBeLessThan(60);
 
   const rendered = await rowsRenderedBy(page, async () => {
@@ -85,8 +86,7 @@ test('among 5,000 conversations, an event renders only the row that it changes',
 
 test('in a thread of 10,000 messages, a tick renders one row and a key renders none', LONG, async () => {
   const shop = await rig.stack.addShop();
-  const { id, customer } = await shop.startConversation('Maya');
-  await shop.owner.takeOver(id);
+  const { id, customer } = await shop.heldConversation('Maya');
   await inBulk(10_000, (n, options) => customer.says(`Line ${n}`, options));
   await expect.poll(async () => (await shop.owner.conversation(id)).unreadCount).toBe(10_001);
   await shop.owner.reply(id, 'All noted');
@@ -96,16 +96,16 @@ test('in a thread of 10,000 messages, a tick renders one row and a key renders n
   await expect
     .poll(async () => {
       await scrollTo(page, 'thread', 3000);
-      await page.waitForTimeout(20);
+      await untilAtRest(page);
       await scrollTo(page, 'thread', 0);
-      await page.waitForTimeout(20);
+      await untilAtRest(page);
       return bubble(page, 'Hello').count();
     }, LONG)
     .toBe(1);
   await button(page, 'Go to newest').click();
   await expect.poll(() => isInView(page, bubble(page, 'All noted'))).toBe(true);
   await field(page, 'Message').fill('T');
-  await page.waitForTimeout(1500);
+  await untilAtRest(page);
   expect(await mounted(page, 'message')).toBeLessThan(80);
 
   expect(await rowsRenderedBy(page, () => page.keyboard.type('hank you'))).toEqual([]);

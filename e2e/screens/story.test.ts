@@ -10,7 +10,7 @@ import { findChromium } from '../../scripts/chromium.ts';
 import { PHONE, button, field, text } from '../support/browser.ts';
 import { bubble, inboxRow } from '../support/screens.ts';
 import { freePort, projectPath } from '../support/serverProcess.ts';
-import { PATIENCE_MS, until } from '../support/until.ts';
+import { PATIENCE_MS, until } from '../../server/test/support/until.ts';
 
 const REPLY = 'Hi Alex, Nora here. How can I help?';
 const PARKING = 'Parking is free for an hour';
@@ -25,10 +25,10 @@ async function startDemo(env) {
   onTestFinished(stop);
   let output = '';
   for (const stream of [child.stdout, child.stderr]) stream.on('data', (chunk) => (output += chunk));
-  const [, appUrl, phoneUrl] = await until('the demo to print its addresses', () => {
-    if (child.exitCode !== null) throw new Error(`The demo ended: ${output}`);
-    return /Staff app +(\S+)[^]*phone +(\S+)\n/.exec(output);
-  });
+  const addresses = () => /Staff app +(\S+)[^]*phone +(\S+)\n/.exec(output);
+  await until(() => child.exitCode !== null || addresses());
+  expect(child.exitCode, output).toBeNull();
+  const [, appUrl, phoneUrl] = addresses();
   return { appUrl, phoneUrl, stop };
 }
 

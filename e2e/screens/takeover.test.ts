@@ -7,11 +7,6 @@ const DAY = 24 * 60 * 60 * 1000;
 const WINDOW_CLOSED = 'Window closed — customer must message first';
 const RETURNS = 'You can return unused pots within 30 days for a full refund.';
 
-async function teach(shop, title, body) {
-  const { id } = await shop.owner.post('/knowledge', { type: 'text', title, body });
-  await expect.poll(async () => (await shop.owner.get(`/knowledge/${id}`)).status).toBe('ready');
-}
-
 test('spec check 2: after "Take over" the AI sends nothing', async () => {
   const shop = await rig.stack.addShop();
   const { id, customer } = await shop.startConversation('Maya');
@@ -62,7 +57,7 @@ test('spec check 3: of two who tap "Take over", one holds it and the other can o
 
 test('spec check 4: "Hand back to AI" has the AI answer what the customer last wrote', async () => {
   const shop = await rig.stack.addShop();
-  await teach(shop, 'Returns', RETURNS);
+  await shop.teach('Returns', RETURNS);
   const { customer } = await shop.startConversation('Maya');
   const { page } = await rig.open(shop.owner);
   await takeOver(page, 'Maya');
@@ -154,7 +149,7 @@ test('a conversation is resolved, reopened, and resolved with a hand-back', asyn
 
 test('after a hand-over the reason stands on top, and a tap puts a near passage into the composer', async () => {
   const shop = await rig.stack.addShop();
-  await teach(shop, 'Returns', RETURNS);
+  await shop.teach('Returns', RETURNS);
   await shop.startConversation('Maya', 'Do you rent out marble pots for weddings in Lisbon?');
   const { page } = await rig.open(shop.owner);
   await takeOver(page, 'Maya');

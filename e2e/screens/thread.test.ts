@@ -1,5 +1,6 @@
 import { expect, test } from 'vitest';
 import { button, field, text, useBrowser } from '../support/browser.ts';
+import { untilAtRest } from '../support/pageTimers.ts';
 import { bubble, chooseForMessage, inboxRow, isInView, longConversation, topOf } from '../support/screens.ts';
 
 const rig = useBrowser();
@@ -19,7 +20,7 @@ async function scrollBack(page, pixels) {
   await page.getByTestId('thread').hover();
   await page.mouse.wheel(0, -pixels);
   await button(page, 'Go to newest').waitFor();
-  await page.waitForTimeout(400);
+  await untilAtRest(page);
 }
 
 test('an older page loads without moving what is being read', async () => {

@@ -5,9 +5,10 @@ import type { AxeResults } from 'axe-core';
 import { chromium, type Browser, type BrowserContextOptions, type Locator, type Page } from 'playwright-core';
 import { afterAll, beforeAll, expect, onTestFinished } from 'vitest';
 import { findChromium } from '../../scripts/chromium.ts';
+import { watchTimers } from './pageTimers.ts';
 import { projectPath, type Environment } from './serverProcess.ts';
 import { startStack, type Stack, type Staff } from './stack.ts';
-import { PATIENCE_MS } from './until.ts';
+import { PATIENCE_MS } from '../../server/test/support/until.ts';
 
 export const PHONE = { width: 390, height: 844 };
 export const DESKTOP = { width: 1280, height: 800 };
@@ -58,6 +59,7 @@ async function openDevice(
     ...options,
   });
   context.setDefaultTimeout(PATIENCE_MS);
+  await context.addInitScript(watchTimers);
   const crashes: string[] = [];
   context.on('weberror', (thrown) => crashes.push(String(thrown.error().stack)));
 

@@ -15,7 +15,7 @@ import { threadKey, threadView } from '../../app/src/sync/threadView.ts';
 import { asSocket } from '../../app/src/sync/webSocket.ts';
 import type { Environment } from './serverProcess.ts';
 import { startStack, type Stack, type Staff } from './stack.ts';
-import { until } from './until.ts';
+import { until } from '../../server/test/support/until.ts';
 
 export type Headless = Awaited<ReturnType<typeof startDevice>>;
 
@@ -102,10 +102,10 @@ async function startDevice(stack: Stack, staff: Staff) {
     ...{ ...parts, line, engine, session, state },
     actions: () => session().link.actions,
     outbox: () => session().account.outbox.items(),
-    untilLive: () => until('the socket', () => state().connection === 'live'),
+    untilLive: () => until(() => state().connection === 'live'),
     /** Waits while the device's clock runs fast, so that its pauses end. */
-    inTime: <Found>(what: string, look: () => Found | Promise<Found>) =>
-      until(what, async () => (await look()) || void parts.clock.advance(250)),
+    inTime: <Found>(probe: () => Found | Promise<Found>) =>
+      until(async () => (await probe()) || void parts.clock.advance(250), String(probe)),
     async signIn({ email, codeAfter }: Staff) {
       await engine.session.verifyCode(email, await codeAfter(() => engine.session.requestCode(email)));
     },
@@ -115,7 +115,7 @@ async function startDevice(stack: Stack, staff: Staff) {
     async restart() {
       engine.stop();
       await engine.start();
-      await until('the cache', () => state().restored || !session().workspace);
+      await until(() => state().restored || !session().workspace);
     },
     /** As a screen would: returns the way to close it. */
     openThread: (id: string) => session().link.views.watch(threadView(id)),
@@ -151,7 +151,7 @@ export function useHeadless(settings?: Environment) {
       const device = await rig.start(shop.owner);
       device.openThread(id);
       await device.actions().takeOver(id);
-      await until('the thread', () => device.state().progress[threadKey(id)]?.busy === null);
+      await until(() => device.state().progress[threadKey(id)]?.busy === null);
       const earlier = (await customer.heard()).length;
       return { shop, id, customer, device, heard: async () => (await customer.heard()).slice(earlier) };
     },

@@ -1,5 +1,4 @@
 /** A fact to teach the AI, and a way to find out whether it knows it. Jest's tests use these too. */
-import type { KnowledgeItem } from '@staff-console/protocol';
 import type { Shop } from './shop.ts';
 
 export const PARKING = {
@@ -8,7 +7,7 @@ export const PARKING = {
 };
 
 export async function listKnowledge(shop: Shop) {
-  return (await shop.owner.get<{ items: KnowledgeItem[] }>('/knowledge')).items;
+  return (await shop.owner.get('/knowledge')).items;
 }
 
 /** What a new customer hears when they ask about it. */

@@ -3,7 +3,7 @@ import { once } from 'node:events';
 import { createServer, request, type IncomingMessage, type ServerResponse } from 'node:http';
 import type { AddressInfo } from 'node:net';
 import { WebSocket, WebSocketServer } from 'ws';
-import { until } from './until.ts';
+import { until } from '../../server/test/support/until.ts';
 
 export interface CallFault {
   /**
@@ -130,7 +130,7 @@ export async function openLine(serverUrl: string) {
     fault: (pattern: RegExp, { kind, times = 1 }: CallFault) => void faults.push({ pattern, kind, times }),
     /** Answers for this path in the server's place, as a newer release would. */
     serve: (path: string, type: string, body: string) => void files.set(path, { type, body }),
-    untilHolding: (count = 1) => until('a held call', () => held.length >= count),
+    untilHolding: (count = 1) => until(() => held.length >= count),
     /** Ends every fault, and lets held calls go on. */
     mend() {
       const waiting = held;

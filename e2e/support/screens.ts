@@ -34,6 +34,12 @@ export async function takeOver(page: Page, name: string) {
   await field(page, 'Message').waitFor();
 }
 
+export async function write(page: Page, words: string) {
+  await field(page, 'Message').fill(words);
+  await button(page, 'Send').click();
+  await bubble(page, words).waitFor();
+}
+
 export async function chooseForMessage(page: Page, words: string, action: string) {
   await bubble(page, words).getByRole('button', { name: 'Options for this message' }).click();
   await visible(page.getByRole('dialog').getByText(action, { exact: true })).click();

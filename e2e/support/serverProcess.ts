@@ -4,7 +4,7 @@ import { once } from 'node:events';
 import { existsSync } from 'node:fs';
 import { fileURLToPath } from 'node:url';
 import { promisify } from 'node:util';
-import { until } from './until.ts';
+import { until } from '../../server/test/support/until.ts';
 
 export { freePort } from '../../scripts/free-port.ts';
 export type Environment = Record<string, string>;
@@ -32,13 +32,9 @@ export async function serve(env: Environment, url: string) {
   for (const stream of [child.stdout, child.stderr]) stream.on('data', (chunk) => (output += chunk));
   const kill = () => void child.kill('SIGKILL');
   process.once('exit', kill);
-  await until('the server to start', () => {
-    if (child.exitCode !== null) throw new Error(`The server ended: ${output}`);
-    return fetch(`${url}/health`).then(
-      ({ ok }) => ok,
-      () => false,
-    );
-  });
+  await until(async () => child.exitCode !== null || (await fetch(`${url}/health`)).ok);
+  if (child.exitCode !== null) throw new Error(`The server ended: ${output}`);
+
   return {
     output: () => output,
     pid: child.pid,

@@ -1,17 +1,10 @@
 /** A workspace, its staff and its customers, made and driven the way an operator and a colleague would. */
 import { randomUUID } from 'node:crypto';
-import type {
-  Conversation,
-  InboxPage,
-  Me,
-  Message,
-  Role,
-  SignedIn,
-  ThreadPage,
-} from '@staff-console/protocol';
+import type { Role } from '@staff-console/protocol';
 import type { Simulator, WritingOptions } from '@staff-console/simulator';
+import { createClient, request } from '../../server/test/support/client.ts';
 import type { Mailbox } from '../../server/test/support/mailbox.ts';
-import { until } from './until.ts';
+import { until } from '../../server/test/support/until.ts';
 
 export interface Backend {
   url: string;
@@ -39,54 +32,24 @@ function staffMember(
   workspaceId: string,
   { email, name }: ShopOptions['owner'] & {},
 ) {
-  let session: Promise<SignedIn> | undefined;
+  let token: Promise<string> | undefined;
 
-  async function send<Answer>(method: string, path: string, body?: object, token?: string) {
-    const response = await fetch(url + path, {
-      method,
-      body: body && JSON.stringify(body),
-      headers: {
-        ...(body && { 'content-type': 'application/json' }),
-        ...(token && { authorization: `Bearer ${token}`, 'x-workspace-id': workspaceId }),
-      },
-    });
-    const text = await response.text();
-    if (!response.ok) throw new Error(`${method} ${path} answered ${response.status} ${text}`);
-    return (text && JSON.parse(text)) as Answer;
-  }
-
-  /** Runs `request`, and resolves with the sign-in code that it had mailed. */
-  async function codeAfter(request: () => Promise<unknown>) {
+  /** Runs `ask`, and resolves with the sign-in code that it had mailed. */
+  async function codeAfter(ask: () => Promise<unknown>) {
     const codes = () =>
       mailbox.mails.flatMap((mail) => (mail.to === email && /\d{6}/.exec(mail.subject)?.[0]) || []);
     const before = codes().length;
-    await request();
-    return until(`a code for ${email}`, () => codes()[before]);
+    await ask();
+    return until(() => codes()[before]);
   }
 
-  /** This member's session on another device. */
-  const signedIn = () =>
-    (session ??= codeAfter(() => send('POST', '/auth/code', { email })).then((code) =>
-      send<SignedIn>('POST', '/auth/verify', { email, code }),
-    ));
+  /** Of this member's session on another device. */
+  const accessToken = () =>
+    (token ??= codeAfter(() => request(url, 'POST', '/auth/code', { email }))
+      .then((code) => request(url, 'POST', '/auth/verify', { email, code }))
+      .then(({ body }) => body.accessToken));
 
-  /** Throws, with the status in its message, on any answer but 2xx. */
-  const call = async <Answer = unknown>(method: string, path: string, body?: object) =>
-    send<Answer>(method, path, body, (await signedIn()).accessToken);
-  const get = <Answer>(path: string) => call<Answer>('GET', path);
-  const post = <Answer>(path: string, body: object = {}) => call<Answer>('POST', path, body);
-
-  return {
-    ...{ email, name, codeAfter, signedIn, call, get, post },
-    userId: async () => (await get<Me>('/me')).user.id,
-    conversation: (id: string) => get<Conversation>(`/conversations/${id}`),
-    /** The newest page. */
-    messages: async (id: string) => (await get<ThreadPage>(`/conversations/${id}/messages`)).items,
-    takeOver: (id: string) => post<Conversation>(`/conversations/${id}/takeover`),
-    handBack: (id: string) => post<Conversation>(`/conversations/${id}/handback`),
-    reply: (id: string, text: string) =>
-      post<Message>(`/conversations/${id}/messages`, { id: randomUUID(), type: 'text', text }),
-  };
+  return { email, name, codeAfter, accessToken, ...createClient(() => url, accessToken, workspaceId) };
 }
 
 export async function addShop(backend: Backend, options: ShopOptions = {}) {
@@ -103,7 +66,7 @@ export async function addShop(backend: Backend, options: ShopOptions = {}) {
   );
   const owner = staffMember(backend, id, person);
 
-  return {
+  const shop = {
     ...{ id, name, business, owner },
     async addMember(memberName = 'Amir Agent', role: Role = 'agent') {
       const member = newPerson(memberName);
@@ -116,14 +79,29 @@ export async function addShop(backend: Backend, options: ShopOptions = {}) {
     async startConversation(customerName: string, text = 'Hello', writing?: WritingOptions) {
       const customer = simulator.customer(business, { name: customerName });
       await customer.says(text, writing);
-      const conversation = await until(`the AI's turn with ${customerName}`, async () => {
-        const [found] = (await owner.get<InboxPage>(`/conversations?q=${customer.chat.phone}`)).items;
+      const conversation = await until(async () => {
+        const [found] = (await owner.get(`/conversations?q=${customer.chat.phone}`)).items;
         return (found?.lastMessageSender === 'ai' || found?.status === 'waiting_human') && found;
       });
-      await until(`the AI's reply to reach ${customerName}`, async () =>
+      await until(async () =>
         (await owner.messages(conversation.id)).every(({ state }) => state !== 'pending'),
       );
       return { customer, id: conversation.id };
     },
+
+    /** The same, taken over. `heard` leaves out what the AI had said by then. */
+    async heldConversation(customerName: string, holder = owner) {
+      const { customer, id } = await shop.startConversation(customerName);
+      await holder.takeOver(id);
+      const earlier = (await customer.heard()).length;
+      return { customer, id, heard: async () => (await customer.heard()).slice(earlier) };
+    },
+
+    /** Resolves once the AI can answer from it. */
+    async teach(title: string, body: string) {
+      const item = await owner.post('/knowledge', { type: 'text', title, body });
+      await until(async () => (await owner.get(`/knowledge/${item.id}`)).status === 'ready');
+    },
   };
+  return shop;
 }

@@ -51,6 +51,13 @@ export async function startStack(settings: Environment = {}) {
     serverPid: () => server.pid,
     /** A new workspace with an owner and a connected number. Each test makes its own. */
     addShop: (options?: ShopOptions) => addShop(backend, options),
+    /** One owner's two workspaces. */
+    async addTwoShops() {
+      const bakery = await addShop(backend, { name: 'Bakery' });
+      const florist = await addShop(backend, { name: 'Florist', owner: bakery.owner });
+      return { bakery, florist, owner: bakery.owner };
+    },
+
     /** The server runs on the real clock, so a test makes time pass in its database. */
     runSql(statement: string, ...values: unknown[]) {
       const database = new Sqlite(join(dataDir, SQLITE_FILE));

@@ -1,5 +1,4 @@
 /** A seeded day of bad luck. Whatever happens, the device ends equal to the server and nothing typed is lost. */
-import type { InboxPage, ThreadPage } from '@staff-console/protocol';
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { shownThread } from '../../app/src/sync/threadEntries.ts';
@@ -66,8 +65,8 @@ async function expectEqualToServer(
   staff: Staff,
   ids: string[],
 ) {
-  const pages = await Promise.all(TABS.map((tab) => staff.get<InboxPage>(`/conversations?status=${tab}`)));
-  const threads = await Promise.all(ids.map((id) => staff.get<ThreadPage>(`/conversations/${id}/messages`)));
+  const pages = await Promise.all(TABS.map((tab) => staff.get(`/conversations?status=${tab}`)));
+  const threads = await Promise.all(ids.map((id) => staff.get(`/conversations/${id}/messages`)));
   const usage = await staff.get('/usage');
   const { replica, connection, progress } = device.state();
   const pending = device.outbox().filter(({ failure }) => !failure);

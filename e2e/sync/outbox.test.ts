@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
 import { useHeadless } from '../support/headless.ts';
-import { until } from '../support/until.ts';
+import { until } from '../../server/test/support/until.ts';
 
 const rig = useHeadless();
 const SEND = /^POST .*\/messages$/;
@@ -11,11 +11,11 @@ test('a server that is out of reach uses no attempt, however long it stays away'
   const { device, id, heard } = await rig.holding();
   device.line.fault(/./, { kind: 'lose-request', times: Infinity });
   await device.actions().send(id, { text: 'Patience' });
-  await device.inTime('five tries', () => device.line.calls(SEND).length >= 5);
+  await device.inTime(() => device.line.calls(SEND).length >= 5);
   expect(device.outbox()).toMatchObject([{ attempts: 0, failure: null }]);
 
   device.line.mend();
-  await device.inTime('the send', () => device.outbox().length === 0);
+  await device.inTime(() => device.outbox().length === 0);
   await expect.poll(heard).toEqual(['Patience']);
 });
 
@@ -26,7 +26,7 @@ test.each([500, 'lose-request'] as const)(
     device.line.fault(SEND, { kind, times: 3 });
     await device.actions().send(id, { text: 'First' });
     await device.actions().send(id, { text: 'Second' });
-    await device.inTime('the second to go', () => device.outbox().length === 1);
+    await device.inTime(() => device.outbox().length === 1);
     expect(device.line.calls(SEND)).toHaveLength(4);
     expect(device.bubbles(id).slice(-2)).toMatchObject([
       { message: { text: 'First', state: 'failed' }, failure: { words: 'Not sent after 3 attempts' } },
@@ -42,7 +42,7 @@ test('a refused message stays below the takeover that it followed', async () => 
   const { device, id } = await rig.holding();
   device.line.fault(SEND, { kind: 400 });
   await device.actions().send(id, { text: 'Refused' });
-  await until('the refusal', () => device.outbox()[0]?.failure);
+  await until(() => device.outbox()[0]?.failure);
   expect(device.entries(id).slice(-2)).toMatchObject([
     { activity: { kind: 'taken_over' } },
     { message: { text: 'Refused' } },
@@ -53,7 +53,7 @@ test('being told to slow down uses no attempt', async () => {
   const { device, id, heard } = await rig.holding();
   device.line.fault(SEND, { kind: 429, times: 4 });
   await device.actions().send(id, { text: 'Slowly' });
-  await device.inTime('the send', async () => (await heard()).length > 0);
+  await device.inTime(async () => (await heard()).length > 0);
   expect(await heard()).toEqual(['Slowly']);
 });
 
@@ -68,9 +68,9 @@ test.each(['event', 'answer'])(
     const look = () => counts.add(device.texts(id).filter((text) => text === 'Steady').length);
     device.session().link.store.subscribe(look);
     device.session().account.outbox.store.subscribe(look);
-    await until('the send', () => device.outbox().length === 0);
+    await until(() => device.outbox().length === 0);
     device.line.mend();
-    await device.inTime('the ticks', () => device.bubbles(id).at(-1)?.message.state === 'delivered');
+    await device.inTime(() => device.bubbles(id).at(-1)?.message.state === 'delivered');
     expect([...counts]).toEqual([1]);
   },
 );
@@ -124,7 +124,7 @@ test('a full store gives up the cache for a message, and then says so and keeps 
   const { account, link } = device.session();
   device.goOffline();
   link.save();
-  await until('the cache', () => [...device.storage.records.keys()].some((key) => key.includes('/cache/')));
+  await until(() => [...device.storage.records.keys()].some((key) => key.includes('/cache/')));
   device.storage.quota = device.storage.used();
   await device.actions().send(id, { text: 'Fits' });
 

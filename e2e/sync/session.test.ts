@@ -2,7 +2,7 @@ import { expect, test } from 'vitest';
 import { readTokens } from '../../app/src/sync/credentials.ts';
 import { hashToken } from '../../server/src/accounts/callers.ts';
 import { useHeadless } from '../support/headless.ts';
-import { until } from '../support/until.ts';
+import { until } from '../../server/test/support/until.ts';
 
 const rig = useHeadless();
 const REFRESH = /auth\/refresh/;
@@ -24,7 +24,7 @@ test('many refusals at once cause one refresh', async () => {
   device.line.fault(/^GET \/templates\?n/, { kind: 401, times: 5 });
   device.line.fault(REFRESH, { kind: 'hold-answer' });
   const calls = [1, 2, 3, 4, 5].map((n) => device.session().link.api.get('/templates', { n }));
-  await until('all five', () => device.line.calls(/templates\?n/).length === 5);
+  await until(() => device.line.calls(/templates\?n/).length === 5);
   await device.line.untilHolding();
   device.line.mend();
   await Promise.all(calls);
@@ -114,7 +114,7 @@ test('the queued messages of a workspace that was left still go out', async () =
   await here.customer.hears('From the first shop');
   await device.untilLive();
   device.line.mend();
-  await until('the answer', () => device.outbox().length === 0);
+  await until(() => device.outbox().length === 0);
   expect(device.session().workspace?.id).toBe(second.id);
   expect(device.state().replica.threads.has(here.id)).toBe(false);
 });
@@ -139,7 +139,7 @@ test('a member who is removed is told, and the workspace leaves their device', a
   await device.untilLive();
 
   await rig.stack.cli('member', 'remove', '--workspace', first.id, '--email', agent.email);
-  await device.inTime('the news', () => device.session().ended);
+  await device.inTime(() => device.session().ended);
   expect(device.session()).toMatchObject({
     workspace: null,
     ended: 'You are no longer a member of Corner Shop.',

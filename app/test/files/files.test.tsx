@@ -5,6 +5,7 @@ import { Directory, File, Paths } from 'expo-file-system';
 import { Linking, Platform } from 'react-native';
 import { engine } from '@/device/engine';
 import type * as Samples from '../../../e2e/support/sampleFiles';
+import { press } from '../support/moves';
 import { plainNode } from '../support/network';
 import { setUpPhone } from '../support/phone';
 import {
@@ -21,15 +22,12 @@ const rig = setUpPhone();
 let samples: typeof Samples;
 beforeAll(async () => void (samples = await plainNode.importSamples()));
 
-const press = async (name: string | RegExp) =>
-  void fireEvent.press(await screen.findByRole('button', { name }));
 const keptFiles = () => new Directory(Paths.document, 'unsent').list();
 const photo = async () => picked(pickable('shelf.jpg', 'image/jpeg', await samples.smallPhoto()));
 
 async function heldConversation() {
   const shop = await rig.stack.addShop();
-  const { customer, id } = await shop.startConversation('Maya Chen');
-  await shop.owner.takeOver(id);
+  const { customer, id } = await shop.heldConversation('Maya Chen');
   const phone = await rig.launch(shop.owner);
   await press(/^Maya Chen/);
   await screen.findByLabelText('Message');

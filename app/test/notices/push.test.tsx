@@ -1,9 +1,9 @@
-import { act, fireEvent, screen, waitFor, within } from '@testing-library/react-native';
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { Linking } from 'react-native';
 import { engine } from '@/device/engine';
 import { useNoticeStore } from '@/stores/noticeStore';
 import { usePushChoices } from '@/stores/pushStore';
-import { answer, findButton, openSection, press } from '../support/moves';
+import { answer, findButton, inThread, openSection, press } from '../support/moves';
 import { centre } from '../support/notificationCentre';
 import { setUpPhone } from '../support/phone';
 
@@ -15,7 +15,6 @@ beforeEach(() => {
   usePushChoices.setState(usePushChoices.getInitialState());
 });
 
-const inThread = async (words) => within(await screen.findByTestId('thread')).findByText(words);
 const noticeCount = (count) => waitFor(() => expect(useNoticeStore.getState().notices).toHaveLength(count));
 const untilLive = () =>
   waitFor(() => expect(engine.session.store.getState().link.store.getState().connection).toBe('live'));
@@ -26,11 +25,6 @@ async function launchAllowed(staff, workspace?) {
   if (workspace) await press(new RegExp(`^${workspace},`));
   await untilLive();
   return phone;
-}
-
-async function twoShops() {
-  const bakery = await rig.stack.addShop({ name: 'Bakery' });
-  return { bakery, florist: await rig.stack.addShop({ name: 'Florist', owner: bakery.owner }) };
 }
 
 test('spec check 1: a customer asks for a person, a push arrives, and tapping it opens that conversation', async () => {
@@ -53,7 +47,7 @@ test('spec check 1: a customer asks for a person, a push arrives, and tapping it
 });
 
 test('a tap that starts the app switches workspace, and Back leads to that Inbox', async () => {
-  const { bakery, florist } = await twoShops();
+  const { bakery, florist } = await rig.stack.addTwoShops();
   const phone = await launchAllowed(bakery.owner, 'Bakery');
   await phone.toBackground();
   await florist.customer('Zoe').says(ASKS);
@@ -71,7 +65,7 @@ test('a tap that starts the app switches workspace, and Back leads to that Inbox
 });
 
 test('a tap by someone who is no longer a member says so', async () => {
-  const { bakery, florist } = await twoShops();
+  const { bakery, florist } = await rig.stack.addTwoShops();
   const agent = await bakery.addMember();
   const member = ['--workspace', florist.id, '--email', agent.email];
   await rig.stack.cli('member', 'add', ...member, '--name', agent.name, '--role', 'agent');
@@ -89,8 +83,7 @@ test('a tap by someone who is no longer a member says so', async () => {
 
 test('a notification goes when a colleague takes over, and one about a held conversation outlasts the badge', async () => {
   const shop = await rig.stack.addShop();
-  const held = await shop.startConversation('Noah');
-  await shop.owner.takeOver(held.id);
+  const held = await shop.heldConversation('Noah');
   await (await launchAllowed(shop.owner)).toBackground();
   await held.customer.says('Are you there?');
   const { id } = await shop.startConversation('Maya', ASKS);

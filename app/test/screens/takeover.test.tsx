@@ -1,12 +1,10 @@
-import { fireEvent, screen, waitFor, within } from '@testing-library/react-native';
+import { fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { Linking } from 'react-native';
+import { inThread, press } from '../support/moves';
 import { setUpPhone } from '../support/phone';
 
 const rig = setUpPhone();
 const RETURNS = 'You can return unused pots within 30 days for a full refund.';
-
-const press = async (name) => void fireEvent.press(await screen.findByRole('button', { name }));
-const inThread = async (words) => within(await screen.findByTestId('thread')).findByText(words);
 
 async function takeOver() {
   await press(/^Maya/);
@@ -52,8 +50,7 @@ test('spec check 3: of two who tap "Take over", one holds it and the other can o
 
 test('spec check 4: "Hand back to AI" has the AI answer what the customer last wrote', async () => {
   const shop = await rig.stack.addShop();
-  const item = await shop.owner.post('/knowledge', { type: 'text', title: 'Returns', body: RETURNS });
-  await waitFor(async () => expect((await shop.owner.get(`/knowledge/${item.id}`)).status).toBe('ready'));
+  await shop.teach('Returns', RETURNS);
   const { customer } = await shop.startConversation('Maya');
   await rig.launch(shop.owner);
   await takeOver();

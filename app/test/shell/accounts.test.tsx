@@ -8,8 +8,7 @@ const rig = setUpPhone();
 const anywhere = { includeHiddenElements: true };
 
 async function twoShops() {
-  const bakery = await rig.stack.addShop({ name: 'Bakery' });
-  const florist = await rig.stack.addShop({ name: 'Florist', owner: bakery.owner });
+  const { bakery, florist } = await rig.stack.addTwoShops();
   await bakery.startConversation('Bruno');
   const flora = await florist.startConversation('Flora', 'I want to talk to a person');
   return { florist, flora, owner: bakery.owner };
@@ -79,8 +78,7 @@ test('a link that starts the app opens its conversation after the sign-in', asyn
 
 test('signing out warns of an unsent message, and stays signed in when held conversations cannot be passed on', async () => {
   const shop = await rig.stack.addShop();
-  const { id, customer } = await shop.startConversation('Maya');
-  await shop.owner.takeOver(id);
+  const { customer } = await shop.heldConversation('Maya');
   const phone = await rig.launch(shop.owner);
   await press(/Maya/);
   await fill('Message', 'See you at nine');

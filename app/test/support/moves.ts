@@ -4,6 +4,9 @@ import { fireEvent, screen, waitFor, within } from '@testing-library/react-nativ
 export const findButton = (name: string | RegExp) => screen.findByRole('button', { name });
 export const findHeading = (name: string) => screen.findByRole('heading', { name });
 
+export const inThread = async (words: string) =>
+  within(await screen.findByTestId('thread')).findByText(words);
+
 export async function press(name: string | RegExp) {
   fireEvent.press(await findButton(name));
 }

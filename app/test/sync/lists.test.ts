@@ -3,7 +3,7 @@ import { createWorkspaceStore } from '@/stores/workspaceStore';
 import { WHOLE_INBOX, inboxView } from '@/sync/inboxView';
 import { normalizeServerUrl } from '@/sync/serverUrl';
 import { threadEntries } from '@/sync/threadEntries';
-import { conversation, message, pageOf, updated } from './records';
+import { conversation, message, pageOf, updated } from '../support/records';
 
 describe('an inbox list', () => {
   test('leaves out a row past its last page, until an event lifts it or its page comes', () => {

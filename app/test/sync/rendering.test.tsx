@@ -10,10 +10,10 @@ import { act, render } from '@testing-library/react-native';
 import { memo } from 'react';
 import { engine } from '@/device/engine';
 import { useInbox } from '@/hooks/useInbox';
-import { useInboxRow } from '@/screens/inbox/useInboxRow';
 import { useThread, type ThreadEntry } from '@/screens/conversation/useThread';
+import { useInboxRow } from '@/screens/inbox/useInboxRow';
 import { WHOLE_INBOX } from '@/sync/inboxView';
-import { conversation, message, updated } from './records';
+import { conversation, message, updated } from '../support/records';
 
 const SEQ = 20_000;
 const { link } = engine.session.store.getState();

@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { threadRows } from '@/screens/conversation/thread/rows';
 import { threadEntries } from '@/sync/threadEntries';
-import { message } from './records';
+import { message } from '../support/records';
 
 const UNREAD = { count: 2, position: 6 };
 const HOURS_5 = 5 * 3600 * 1000;

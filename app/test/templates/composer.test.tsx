@@ -43,8 +43,7 @@ test('spec check 7: a template that the owner creates fills the composer and sta
 test('offline, a slash finds a template, and Send waits for its field', async () => {
   const shop = await rig.stack.addShop();
   await shop.owner.post('/templates', { title: 'Order status', body: 'Order {number} is ready.' });
-  const { id, customer } = await shop.startConversation('Maya Patel');
-  await shop.owner.takeOver(id);
+  const { customer } = await shop.heldConversation('Maya Patel');
   const phone = await rig.launch(shop.owner);
   await press(/^Maya Patel/);
   await screen.findByLabelText('Message');

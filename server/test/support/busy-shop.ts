@@ -11,7 +11,7 @@ import { readSettings } from '../../src/runtime/settings.ts';
 import { connectChannel } from '../../src/workspaces/connect-channel.ts';
 import { createClient } from './client.ts';
 import { startModel } from './model.ts';
-import { until } from './rig.ts';
+import { until } from './until.ts';
 
 const CUSTOMERS = 12;
 

@@ -8,9 +8,9 @@ import {
   screenshot,
   text,
   useBrowser,
-} from './support/browser.ts';
-import { PARKING } from './support/knowledge.ts';
-import { answer, dialog, heading, openSection } from './support/moves.ts';
+} from '../support/browser.ts';
+import { PARKING } from '../support/knowledge.ts';
+import { answer, dialog, heading, openSection } from '../support/moves.ts';
 
 const rig = useBrowser();
 
@@ -35,7 +35,7 @@ test('Usage follows each AI reply, warns when credit is out, and clears when cre
     context.waitForEvent('page'),
     button(page, 'Open account page').click(),
   ]);
-  const { accountUrl } = await shop.owner.get<{ accountUrl: string }>('/usage');
+  const { accountUrl } = await shop.owner.get('/usage');
   await account.waitForURL(new URL(accountUrl, line.url).href);
 });
 

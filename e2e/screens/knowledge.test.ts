@@ -3,9 +3,9 @@ import { createServer } from 'node:http';
 import type { AddressInfo } from 'node:net';
 import type { Page } from 'playwright-core';
 import { expect, onTestFinished, test } from 'vitest';
-import { button, field, text, useBrowser } from './support/browser.ts';
-import { askAboutParking, listKnowledge, PARKING } from './support/knowledge.ts';
-import { answer, dialog, heading, openSection } from './support/moves.ts';
+import { button, field, text, useBrowser } from '../support/browser.ts';
+import { askAboutParking, listKnowledge, PARKING } from '../support/knowledge.ts';
+import { answer, dialog, heading, openSection } from '../support/moves.ts';
 
 const rig = useBrowser({ KNOWLEDGE_ALLOW_HOSTS: '127.0.0.1' });
 
@@ -56,7 +56,7 @@ test('spec check 9: once an item is deleted, the AI no longer cites it', async (
 test('spec check 12: an agent finds no Knowledge or Usage, and the server refuses their edits', async () => {
   const shop = await rig.stack.addShop();
   const agent = await shop.addMember();
-  const { id } = await shop.owner.post<{ id: string }>('/knowledge', { type: 'text', ...PARKING });
+  const { id } = await shop.owner.post('/knowledge', { type: 'text', ...PARKING });
   const { page } = await rig.open(agent);
   await button(page, 'Menu').click();
   const sections = dialog(page, 'Menu').getByRole('button', { name: /^(?!Close)/ });
@@ -73,8 +73,8 @@ test('spec check 12: an agent finds no Knowledge or Usage, and the server refuse
   }
   const edit = { type: 'text', title: 'Mine', body: 'Everything is free.' };
   await expect(agent.post('/knowledge', edit)).rejects.toThrow('403');
-  await expect(agent.call('PUT', `/knowledge/${id}`, edit)).rejects.toThrow('403');
-  await expect(agent.call('DELETE', `/knowledge/${id}`)).rejects.toThrow('403');
+  await expect(agent.ok('PUT', `/knowledge/${id}`, edit)).rejects.toThrow('403');
+  await expect(agent.ok('DELETE', `/knowledge/${id}`)).rejects.toThrow('403');
   expect(await listKnowledge(shop)).toMatchObject([PARKING]);
 });
 
@@ -165,10 +165,10 @@ test('offline, the list stays and an edit fails at once; the text is kept, and s
 
 test('an edit of an item that a colleague has deleted is saved as a new one', async () => {
   const { shop, page } = await openKnowledge();
-  const { id } = await shop.owner.post<{ id: string }>('/knowledge', { type: 'text', ...PARKING });
+  const { id } = await shop.owner.post('/knowledge', { type: 'text', ...PARKING });
   await button(page, /^Parking,.*Ready, Text/).click();
   await field(page, 'Body').fill('Parking costs 2 an hour.');
-  await shop.owner.call('DELETE', `/knowledge/${id}`);
+  await shop.owner.ok('DELETE', `/knowledge/${id}`);
   await answer(page, 'Edit knowledge', 'Save');
   expect(await listKnowledge(shop)).toMatchObject([{ title: 'Parking', body: 'Parking costs 2 an hour.' }]);
 });

@@ -1,8 +1,8 @@
 /** `backup` and `restore` under a running server, as the person with the app open meets them. */
 import { join } from 'node:path';
 import { expect, test } from 'vitest';
-import { button, field, screenshot, text, useBrowser } from './support/browser.ts';
-import { bubble, inboxRow, takeOver } from './support/screens.ts';
+import { button, field, screenshot, text, useBrowser } from '../support/browser.ts';
+import { bubble, inboxRow, takeOver, write } from '../support/screens.ts';
 
 const rig = useBrowser();
 
@@ -19,11 +19,6 @@ test('a connected app refetches, keeps its outbox and draft, and no customer get
   await omar.customer.fault({ kind: 'hold' });
   await shop.owner.reply(omar.id, 'Pending in the backup');
   const { page, line } = await rig.open(agent);
-  const write = async (words: string) => {
-    await field(page, 'Message').fill(words);
-    await button(page, 'Send').click();
-    await bubble(page, words).waitFor();
-  };
   await takeOver(page, 'Maya');
   await cli('backup', '--to', archive);
 
@@ -31,10 +26,10 @@ test('a connected app refetches, keeps its outbox and draft, and no customer get
   await omar.customer.hears('Pending in the backup');
   const heardByOmar = await omar.customer.heard();
   await shop.startConversation('Newcomer');
-  await write('After the backup');
+  await write(page, 'After the backup');
   await bubble(page, 'After the backup').getByRole('img', { name: 'Delivered' }).waitFor();
   line.fault(/^POST .*\/messages$/, { kind: 'hold-request' });
-  await write('Still in the outbox');
+  await write(page, 'Still in the outbox');
   await field(page, 'Message').fill('Half a thought');
 
   await cli('restore', '--from', archive);

@@ -1,6 +1,6 @@
 import { readFile } from 'node:fs/promises';
 import { expect, test } from 'vitest';
-import { accessibilityFaults, button, field, screenshot, text, useBrowser } from './support/browser.ts';
+import { accessibilityFaults, button, field, screenshot, text, useBrowser } from '../support/browser.ts';
 
 const rig = useBrowser();
 
@@ -61,7 +61,7 @@ test('the editor keeps its text past a limit, a close, a failed save and a colle
   await goOffline();
   await button(page, 'Save').click();
   await text(page, 'No connection').waitFor();
-  await shop.owner.call('DELETE', `/templates/${(await shop.owner.get('/templates')).items[0].id}`);
+  await shop.owner.ok('DELETE', `/templates/${(await shop.owner.get('/templates')).items[0].id}`);
   await goOnline();
   await text(page, /^Offline$/).waitFor({ state: 'detached' });
   await button(page, 'Save').click();
@@ -100,8 +100,7 @@ test('an import shows its rows first, and its export imports as nothing new', as
 
 test('a sent message is saved as a template, with a field in place of its customer’s name', async () => {
   const shop = await rig.stack.addShop();
-  const { id } = await shop.startConversation('Noor Haddad');
-  await shop.owner.takeOver(id);
+  const { id } = await shop.heldConversation('Noor Haddad');
   const sent = await shop.owner.reply(id, 'Thanks, Noor!');
   const { page } = await rig.open(shop.owner);
   await button(page, /^Noor Haddad/).click();

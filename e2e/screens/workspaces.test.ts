@@ -1,12 +1,11 @@
 import { expect, test } from 'vitest';
-import { button, DESKTOP, field, PHONE, signIn, text, useBrowser } from './support/browser.ts';
-import { answer, heading, openSection, switchTo } from './support/moves.ts';
+import { button, DESKTOP, field, PHONE, signIn, text, useBrowser } from '../support/browser.ts';
+import { answer, heading, openSection, switchTo } from '../support/moves.ts';
 
 const rig = useBrowser();
 
 async function twoShops() {
-  const bakery = await rig.stack.addShop({ name: 'Bakery' });
-  const florist = await rig.stack.addShop({ name: 'Florist', owner: bakery.owner });
+  const { bakery, florist } = await rig.stack.addTwoShops();
   const bruno = await bakery.startConversation('Bruno');
   const flora = await florist.startConversation('Flora', 'I want to talk to a person');
   return { bakery, florist, bruno, flora, owner: bakery.owner };

@@ -7,7 +7,7 @@ import {
   screenshot,
   text,
   useBrowser,
-} from './support/browser.ts';
+} from '../support/browser.ts';
 
 const rig = useBrowser();
 
@@ -137,7 +137,7 @@ test('a field far down a long template is scrolled into view', async () => {
 
 test('the focus goes from an empty picker to the editor, and after Escape back to the message', async () => {
   const shop = await rig.stack.addShop();
-  await shop.owner.takeOver((await shop.startConversation('Maya Patel')).id);
+  await shop.heldConversation('Maya Patel');
   const { page } = await rig.open(shop.owner, { viewport: DESKTOP });
   const focused = () => page.evaluate(() => document.activeElement.ariaLabel);
   await button(page, /^Maya Patel/).click();
@@ -238,8 +238,7 @@ test.each(['light', 'dark'])(
 
 test('a template begun from the picker keeps its text when the conversation is handed back', async () => {
   const shop = await rig.stack.addShop();
-  const { id } = await shop.startConversation('Maya Patel');
-  await shop.owner.takeOver(id);
+  const { id } = await shop.heldConversation('Maya Patel');
   const { page } = await rig.open(shop.owner);
   await button(page, /^Maya Patel/).click();
   await button(page, 'Templates').click();

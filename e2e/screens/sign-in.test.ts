@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
-import { button, field, signIn, text, useBrowser } from './support/browser.ts';
-import { answer, heading, openSection } from './support/moves.ts';
+import { button, field, signIn, text, useBrowser } from '../support/browser.ts';
+import { answer, heading, openSection } from '../support/moves.ts';
 
 const rig = useBrowser();
 
@@ -32,8 +32,7 @@ test('sign-in names each mistake, sends a new code on request, and takes a paste
 
 test('signing out warns of an unsent message, and only a yes removes it from the device', async () => {
   const shop = await rig.stack.addShop();
-  const { id, customer } = await shop.startConversation('Maya');
-  await shop.owner.takeOver(id);
+  const { customer } = await shop.heldConversation('Maya');
   const { page, goOffline } = await rig.open(shop.owner);
   await text(page, 'Maya').click();
   await field(page, 'Message').fill('See you at nine');
@@ -57,8 +56,7 @@ test('signing out warns of an unsent message, and only a yes removes it from the
 
 test('signing out can pass held conversations to the team, and the next sign-in starts at the Inbox', async () => {
   const shop = await rig.stack.addShop();
-  const { id } = await shop.startConversation('Maya');
-  await shop.owner.takeOver(id);
+  const { id } = await shop.heldConversation('Maya');
   const { page } = await rig.open(shop.owner);
   await text(page, 'Maya').waitFor();
   await openSection(page, 'Settings');

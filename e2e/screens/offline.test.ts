@@ -1,25 +1,18 @@
 /** Promises 6 and 7, as staff meet them in a browser. */
 import type { BrowserContextOptions, Page } from 'playwright-core';
 import { describe, expect, test } from 'vitest';
-import { SILENCE_MS } from '../app/src/sync/connection.ts';
-import { button, field, signIn, text, useBrowser, visible } from './support/browser.ts';
-import type { Shop, Staff } from './support/stack.ts';
+import { SILENCE_MS } from '../../app/src/sync/connection.ts';
+import { button, field, signIn, text, useBrowser } from '../support/browser.ts';
+import { bubble, write } from '../support/screens.ts';
+import type { Shop, Staff } from '../support/stack.ts';
 
 const REPLAY_LIMIT = 20;
 const rig = useBrowser({ EVENT_REPLAY_LIMIT: String(REPLAY_LIMIT) });
 const SEND = /^POST .*\/messages$/;
 
-const bubble = (page: Page, words: string) =>
-  visible(page.getByTestId(/^message-/)).filter({ hasText: words });
 const tick = (page: Page, words: string, name: string) => bubble(page, words).getByRole('img', { name });
 const banner = (page: Page) => text(page, /^Offline/);
 const openMaya = (page: Page) => button(page, /^Maya/).click();
-
-async function write(page: Page, words: string) {
-  await field(page, 'Message').fill(words);
-  await button(page, 'Send').click();
-  await bubble(page, words).waitFor();
-}
 
 /** An agent has Maya's conversation on screen, and holds it. */
 async function holding(options?: BrowserContextOptions) {
@@ -195,7 +188,12 @@ test('two tabs that send at once lose and double nothing', async () => {
   await goOnline();
   for (const tab of [page, other]) await tick(tab, 'Four from there', 'Delivered').waitFor();
   expect(await heard()).toEqual(['One from here', 'Two from there', 'Three from here', 'Four from there']);
-  expect(await bubble(page, ' from ').count()).toBe(4);
+  expect(
+    await page
+      .getByTestId('thread')
+      .getByText(/ from t?here$/)
+      .count(),
+  ).toBe(4);
 });
 
 test('signing out in one tab signs out the other, and leaves nothing of the workspace behind', async () => {
