@@ -126,6 +126,18 @@ test('a customer who moves to a hidden number is no longer written to at the old
   expect((await owner.conversation(id)).contact.phone).toBe(null);
 });
 
+test.each([
+  ['a new user id under the same number', (phone) => ['system', { user_id: `US.2${phone}`, wa_id: phone }]],
+  ['an edit without its text', () => ['unsupported', { type: 'edit' }]],
+])('a remark about %s leaves the customer their number', async (_what, remark) => {
+  const { customer, id } = await shop.converse('Hello', { userId: null });
+  const { phone } = customer.chat;
+  await customer.becomes({ userId: `US.${phone}` });
+  await customer.writes(...remark(phone));
+  expect(await fromCustomer(id)).toHaveLength(2);
+  expect((await owner.conversation(id)).contact.phone).toBe(`+${phone}`);
+});
+
 describe('the Business phone app', () => {
   test('an echo stands as staff, and pauses the AI', async () => {
     const { customer, id } = await shop.converse('Hello');

@@ -3,7 +3,7 @@ import { randomUUID } from 'node:crypto';
 import { statfs, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { text } from 'node:stream/consumers';
-import { MB, sizeInWords } from '@staff-console/protocol';
+import { MB } from '@staff-console/protocol';
 import { complete } from '../ai/model/client.ts';
 import { withScratchFolder } from '../backup/archive.ts';
 import { tryWriting } from '../db/health.ts';
@@ -38,7 +38,7 @@ async function report(subject: string, check: () => Promise<string> | string): P
 
 async function checkDisk({ DATA_DIR }: Settings): Promise<string> {
   const { bavail, bsize } = await statfs(DATA_DIR);
-  const found = `${sizeInWords(bavail * bsize)} free at ${DATA_DIR}`;
+  const found = `${((bavail * bsize) / (1024 * MB)).toFixed(1)} GB free at ${DATA_DIR}`;
   return bavail * bsize < LEAST_FREE_BYTES ? needsFix(`Only ${found}. Make room.`) : found;
 }
 

@@ -5,6 +5,9 @@ import { messageOf } from '../runtime/errors.ts';
 import { email, name, phoneNumber, metaId, wholeNumber } from './arguments.ts';
 import { oneLine } from './terminal.ts';
 
+// DATA_DIR may be a folder that others can enter, and what goes into it holds customers' messages.
+process.umask(0o077);
+
 const program = new Command('staff-console')
   .description('The inbox where staff watch, take over and hand back an AI’s WhatsApp conversations.')
   .version(version)

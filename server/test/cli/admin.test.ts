@@ -1,4 +1,4 @@
-import { existsSync, readFileSync, readdirSync, writeFileSync } from 'node:fs';
+import { chmodSync, existsSync, readFileSync, readdirSync, statSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { expect, test } from 'vitest';
 import { install } from './program.ts';
@@ -76,4 +76,12 @@ test('.env is read as a Windows editor saves it, and the environment wins over i
   expect(readdirSync(folder).sort()).toEqual(['.env', 'given']);
   await run('workspace list');
   expect(existsSync(join(folder, 'from file'))).toBe(true);
+});
+
+test('in a data folder that anyone may enter, only the owner can read what is stored', async () => {
+  const { folder, run } = install({ DATA_DIR: '.' });
+  chmodSync(folder, 0o755);
+  await run('workspace add --name Bakery --owner ada@example.com');
+  expect(readdirSync(folder)).toContain('console.sqlite');
+  expect(readdirSync(folder).filter((name) => statSync(join(folder, name)).mode & 0o077)).toEqual([]);
 });

@@ -19,10 +19,9 @@ export function learnContact({ state, facts }: Change, update: ChatUpdate): void
     given && !facts.isAddressTaken(given) ? given : own;
   const userId = claimed(address.userId, contact.userId);
   // A new user id means a new number. If that one is hidden, the old must not get the replies.
-  const waId = claimed(
-    address.waId,
-    update.kind === 'system' && userId !== contact.userId ? null : contact.waId,
-  );
+  const hasLeftNumber =
+    address !== update.customer && userId !== contact.userId && address.waId !== contact.waId;
+  const waId = claimed(address.waId, hasLeftNumber ? null : contact.waId);
   const name = update.customer.name ?? contact.name;
   const hasNewAddress = waId !== contact.waId || userId !== contact.userId;
   if (hasNewAddress || name !== contact.name) state.contact = { ...contact, waId, userId, name };
