@@ -1,6 +1,6 @@
 /** The one interface behind which the AI stands. */
 import type { Sender, Source, Suggestion } from '@staff-console/protocol';
-import type { KnowledgeStamp } from '../knowledge/stamps.ts';
+import type { KnowledgeStamp } from '../knowledge/live.ts';
 
 export interface ThreadLine {
   sender: Sender;

@@ -6,7 +6,7 @@ import { askModel } from './model/ask.ts';
 import { createLibraries } from './retrieval/libraries.ts';
 
 export function createAnswerer(core: Core): Answerer {
-  const libraryOf = createLibraries(core.db.read);
+  const libraryOf = createLibraries(core.db);
   return {
     async answer(turn, signal) {
       const library = await libraryOf(turn.workspaceId);

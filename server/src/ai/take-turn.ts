@@ -42,7 +42,7 @@ export async function takeTurn(
 ): Promise<TurnOutcome | null> {
   const end = claimed.lastPosition + 1;
   const limit = Math.min(claimed.covers - claimed.after + ROOM_FOR_REMARKS, MOST_THREAD_MESSAGES);
-  const written = (await readMessagesBefore(core.db.read, id, end, limit, 'customer'))
+  const written = (await readMessagesBefore(core.db, id, end, limit, 'customer'))
     .filter(({ received, isRemark }) => received > claimed.after && !isRemark)
     .reverse();
   const owed = written.filter(({ deletedAt }) => deletedAt === null);
@@ -66,7 +66,7 @@ export async function takeTurn(
     personFinished: claimed.personFinishedAt >= Math.max(1, claimed.after),
     async thread() {
       const asked = new Set(questions.map((message) => message.id));
-      const all = await readMessagesBefore(core.db.read, id, end, MOST_THREAD_MESSAGES);
+      const all = await readMessagesBefore(core.db, id, end, MOST_THREAD_MESSAGES);
       // A reply can stand behind messages that it did not cover; the questions still go last.
       const earlier = all
         .filter(

@@ -14,7 +14,7 @@ export function startTimers(core: Core, inbox: Inbox): Worker {
     async run({ id, workspaceId }) {
       // Read from the thread, since "stop" may have been said to a person and never reached the AI.
       const said = await readMessagesBefore(
-        core.db.read,
+        core.db,
         id,
         Number.MAX_SAFE_INTEGER,
         MESSAGES_SEARCHED_FOR_STOP,

@@ -30,7 +30,7 @@ export function list({ json }: { json?: boolean }): Promise<void> {
   return administer(async ({ db, clock }) => {
     const rows = [];
     for (const { id } of await db.read.selectFrom('workspaces').select('id').orderBy('id').execute()) {
-      const { name, channelNumber, planName, ledger } = await readStanding(db.read, id, clock.now());
+      const { name, channelNumber, planName, ledger } = await readStanding(db, id, clock.now());
       const { aiMessageLimit, aiMessagesUsed, creditBalance } = ledger;
       rows.push({ id, name, channelNumber, plan: planName, aiMessageLimit, aiMessagesUsed, creditBalance });
     }

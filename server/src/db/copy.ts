@@ -1,7 +1,8 @@
 /** Copies a whole database into another of either kind, as of one moment and in bounded memory. */
 import { setImmediate as nextTurnOfEventLoop } from 'node:timers/promises';
 import { sql, type Kysely } from 'kysely';
-import { quoted, type Database, type Transaction } from './database.ts';
+import type { Database, Transaction } from './database.ts';
+import { quoted } from './inserts.ts';
 import type { Tables } from './tables.ts';
 
 type Table = keyof Tables;

@@ -1,9 +1,11 @@
 import { setTimeout as sleep } from 'node:timers/promises';
 import Sqlite from 'better-sqlite3';
-import { Kysely, SqliteDialect, sql } from 'kysely';
+import { Kysely, SqliteDialect, sql, type Expression, type RawBuilder } from 'kysely';
 import { LRUCache } from 'lru-cache';
 import { LONGEST_LOG_PAGES, checkpointAside } from './checkpoints.ts';
-import { insertsFor, quoted, type Database, type Insert } from './database.ts';
+import type { Database } from './database.ts';
+import { Inserts, quoted } from './inserts.ts';
+import { createBinder, type Phrases, type Reader } from './lookup.ts';
 import type { Tables } from './tables.ts';
 
 export const SQLITE_FILE = 'console.sqlite';
@@ -11,7 +13,14 @@ export const SQLITE_FILE = 'console.sqlite';
 export const MOVED_SQLITE_FILE = 'moved-to-postgres.sqlite';
 const LOCK_PATIENCE_MS = 5000;
 
-interface Connection {
+/** SQLite has no arrays, so a list is bound as JSON. */
+const isInJson = (key: Expression<unknown>, list: unknown): RawBuilder<boolean> =>
+  sql`${key} in (select value from json_each(${list}))`;
+
+/** A transaction locks the whole database. */
+const PHRASES: Phrases = { isAnyOf: isInJson, rowLock: () => sql`` };
+
+interface Connection extends Reader {
   raw: Sqlite.Database;
   prepare(text: string): Sqlite.Statement;
   queries: Kysely<Tables>;
@@ -25,7 +34,18 @@ function connect(path: string, timeout: number): Connection {
   });
   const prepare = (text: string): Sqlite.Statement => statements.memo(text);
   const dialect = new SqliteDialect({ database: { prepare, close: () => raw.close() } });
-  return { raw, prepare, queries: new Kysely<Tables>({ dialect }) };
+  const queries = new Kysely<Tables>({ dialect });
+  const bind = createBinder(queries, PHRASES);
+  return {
+    raw,
+    prepare,
+    queries,
+    async look(lookup, given) {
+      const { text, values } = bind(lookup, given);
+      const bound = values.map((value) => (Array.isArray(value) ? JSON.stringify(value) : value));
+      return prepare(text).all(bound) as never[];
+    },
+  };
 }
 
 function isBusy(error: unknown): boolean {
@@ -56,8 +76,8 @@ async function whenUnlocked(run: () => unknown): Promise<void> {
   }
 }
 
-function insertAll({ prepare }: Connection, inserts: Insert[]): void {
-  for (const { table, columns, rows, onConflict } of inserts) {
+function insertAll({ prepare }: Connection, inserts: Inserts): void {
+  for (const { table, columns, rows, onConflict } of inserts.list()) {
     const values = columns.map(() => '?').join(', ');
     const statement = prepare(`insert into "${table}" (${quoted(columns)}) values (${values}) ${onConflict}`);
     // Binding by name looks each column up anew, for every row.
@@ -81,23 +101,23 @@ export async function openSqlite(path: string): Promise<Database> {
   return {
     dialect: 'sqlite',
     read: reader.queries,
-    rowLock: sql``,
-    isAnyOf: (column, values) =>
-      sql`${sql.ref(column)} in (select value from json_each(${JSON.stringify(values)}))`,
+    look: reader.look,
+    isAnyOf: (column, values) => isInJson(sql.ref(column), JSON.stringify(values)),
     write: (work) =>
       writer.queries.connection().execute(async (tx) => {
         const committed: Array<() => void> = [];
-        const last: Insert[] = [];
+        const last = new Inserts();
         // A plain BEGIN fails halfway when another process writes between our read and our write.
         await whenUnlocked(() => writer.prepare('begin immediate').run());
         let result;
         try {
           result = await work({
             tx,
+            look: writer.look,
             afterCommit: (run) => committed.push(run),
             announce() {},
-            putRows: async (...put) => insertAll(writer, insertsFor(...put)),
-            putAtCommit: (...put) => void last.push(...insertsFor(...put)),
+            putRows: async (...put) => insertAll(writer, new Inserts().add(...put)),
+            putAtCommit: last.add,
           });
           insertAll(writer, last);
           writer.prepare('commit').run();

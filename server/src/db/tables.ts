@@ -37,7 +37,7 @@ export interface Tables {
     channelNumber: string | null;
     phoneNumberId: string | null;
     wabaId: string | null;
-    /** Encrypted. */
+    /** Encrypted, and different after each `channel connect`. */
     channelToken: string | null;
     channelProblem: string | null;
     modelProblem: string | null;

@@ -49,7 +49,7 @@ export function startFetchingFiles(
   /** Null when WhatsApp will never give it. Throws when another try may work. */
   async function fetchFile(job: FetchJob): Promise<MediaRecord | null | 'waiting'> {
     const { workspaceId, file } = job.payload;
-    const standing = await readStanding(core.db.read, workspaceId, core.clock.now());
+    const standing = await readStanding(core.db, workspaceId, core.clock.now());
     const channel = openChannel(standing, core.secrets);
     const download = channel && (await whatsapp.download(channel, file.remoteId));
     if (download?.kind === 'found') {

@@ -1,6 +1,6 @@
 /** Everything that can happen to a conversation, and what the one who asked gets back. */
 import type { Conversation, Role, SendRequest, Source, WaitingReason } from '@staff-console/protocol';
-import type { KnowledgeStamp } from '../knowledge/stamps.ts';
+import type { KnowledgeStamp } from '../knowledge/live.ts';
 import type { MediaRecord } from '../media/records.ts';
 import type { Address, ChannelUpdate, SendOutcome } from '../whatsapp/types.ts';
 import type { Standing } from '../workspaces/standing.ts';

@@ -1,4 +1,5 @@
 /** Lets a worker find the conversations that owe it something. */
+import { defineLookup } from '../db/lookup.ts';
 import type { Core } from '../events/core.ts';
 import { startWorker, type WorkSource, type Worker } from '../runtime/worker.ts';
 import type { OwedWork } from './state.ts';
@@ -14,16 +15,17 @@ export function startConversationWorker(
   work: OwedWork,
   source: Omit<WorkSource<OwingConversation>, 'topic' | 'find'>,
 ): Worker {
+  const owing = defineLookup((queries, { until, limit }: { until: number; limit: number }) =>
+    queries
+      .selectFrom('conversations')
+      .select((row) => ['id', 'workspaceId', row.ref(work).$notNull().as('dueAt')])
+      .where(work, '<=', until)
+      .orderBy(work)
+      .limit(limit),
+  );
   return startWorker<OwingConversation>(core, {
     ...source,
     topic: work,
-    find: (until, limit) =>
-      core.db.read
-        .selectFrom('conversations')
-        .select((row) => ['id', 'workspaceId', row.ref(work).$notNull().as('dueAt')])
-        .where(work, '<=', until)
-        .orderBy(work)
-        .limit(limit)
-        .execute(),
+    find: (until, limit) => core.db.look(owing, { until, limit }),
   });
 }

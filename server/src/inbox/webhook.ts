@@ -1,10 +1,19 @@
 /** Takes a translated webhook into the workspaces whose numbers it names. */
+import { sql } from 'kysely';
+import { defineLookup } from '../db/lookup.ts';
 import type { Core } from '../events/core.ts';
 import type { TranslatedWebhook } from '../whatsapp/types.ts';
 import type { Inbox } from './inbox.ts';
 import { submitAmendment } from './stray-amendments.ts';
 
 type Owners = Map<string | null, string>;
+
+const OWNERS = defineLookup((queries, { numbers }: { numbers: string[] }, { isAnyOf }) =>
+  queries
+    .selectFrom('workspaces')
+    .select(['id', 'phoneNumberId'])
+    .where(isAnyOf(sql.ref('phoneNumberId'), numbers)),
+);
 
 /** WhatsApp batches no more updates than this. More are kept as one row, so that they cost no more than their bytes. */
 const MOST_ODD_ROWS = 1000;
@@ -25,11 +34,7 @@ export function createWebhookIntake(core: Core, inbox: Inbox): (webhook: Transla
       const numbers = new Set<string>();
       const owners = new Promise((resolve) => setImmediate(resolve)).then(async () => {
         gathering = null;
-        const rows = await core.db.read
-          .selectFrom('workspaces')
-          .select(['id', 'phoneNumberId'])
-          .where(core.db.isAnyOf('phoneNumberId', [...numbers]))
-          .execute();
+        const rows = await core.db.look(OWNERS, { numbers: [...numbers] });
         return new Map(rows.map(({ id, phoneNumberId }) => [phoneNumberId, id]));
       });
       gathering = { numbers, owners };

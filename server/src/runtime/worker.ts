@@ -45,6 +45,8 @@ export function startWorker<Item extends Owed>(
   let timer: { at: number; cancel: () => void } | null = null;
   let scanning: Promise<void> | null = null;
   let wantedAt = Infinity;
+  /** Work that falls due brings its own wake-up, so only work that found no room needs a look when an item ends. */
+  let isBacklogged = false;
 
   function wake(at: number): void {
     wantedAt = Math.min(wantedAt, at);
@@ -66,10 +68,12 @@ export function startWorker<Item extends Owed>(
   }
 
   async function scan(now: number): Promise<void> {
-    if (running.size >= source.concurrency) return;
+    isBacklogged = running.size >= source.concurrency;
+    if (isBacklogged) return;
     for (const item of await source.find(now + POLL_MS, source.concurrency + 1)) {
       if (item.dueAt > now) return wake(item.dueAt);
-      if (running.size >= source.concurrency || stopping.signal.aborted) return;
+      isBacklogged = running.size >= source.concurrency;
+      if (isBacklogged || stopping.signal.aborted) return;
       if (!running.has(item.id)) running.set(item.id, perform(item));
     }
   }
@@ -83,7 +87,7 @@ export function startWorker<Item extends Owed>(
       await new Promise<void>((resolve) => clock.after(POLL_MS, resolve));
     }
     running.delete(item.id);
-    wake(clock.now());
+    if (isBacklogged) wake(clock.now());
   }
 
   function report(error: unknown): void {

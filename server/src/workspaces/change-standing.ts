@@ -76,7 +76,7 @@ export function changeStanding(
   change: (standing: Standing) => Standing,
 ): Promise<Standing> {
   return writeWorkspace(core, workspaceId, async (write) => {
-    const before = await readStanding(write.tx, workspaceId, write.now);
+    const before = await readStanding(write, workspaceId, write.now);
     const after = change(before);
     await saveStanding(core, write, before, after);
     return after;

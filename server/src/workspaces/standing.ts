@@ -1,27 +1,17 @@
 /** How a workspace stands: its plan, credits, channel and problems, and how devices see them. */
-import type { AiLines, Problem, Usage, Workspace } from '@staff-console/protocol';
-import type { Queries } from '../db/database.ts';
+import type { Problem, Usage, Workspace } from '@staff-console/protocol';
+import { sql } from 'kysely';
+import { defineLookup, type Reader } from '../db/lookup.ts';
+import type { Tables } from '../db/tables.ts';
 import { notFound } from '../runtime/errors.ts';
 import type { Settings } from '../runtime/settings.ts';
 import { creditLevel, periodEndOf, periodStartAt, type Ledger } from '../usage/ledger.ts';
 
 export const ACCOUNT_PAGE_PATH = '/account';
 
-export interface Standing extends AiLines {
-  id: string;
-  name: string;
-  planId: string;
+export interface Standing extends Omit<Tables['workspaces'], 'creditBalance' | 'createdAt'> {
   planName: string;
   ledger: Ledger;
-  announcedPeriod: string;
-  channelNumber: string | null;
-  phoneNumberId: string | null;
-  wabaId: string | null;
-  /** Encrypted, and different after each `channel connect`. */
-  channelToken: string | null;
-  channelProblem: string | null;
-  modelProblem: string | null;
-  modelAlertAt: number | null;
 }
 
 const CREDIT_WORDS = {
@@ -30,30 +20,40 @@ const CREDIT_WORDS = {
   out: 'The AI has stopped replying: the plan’s limit is reached and no credits are left. Customers wait for a person until an owner adds credits.',
 };
 
-export async function readStanding(queries: Queries, workspaceId: string, now: number): Promise<Standing> {
+const STANDINGS = defineLookup(
+  (queries, { ids, periodStart }: { ids: string[]; periodStart: string }, { isAnyOf }) =>
+    queries
+      .selectFrom('workspaces')
+      .innerJoin('plans', 'plans.id', 'workspaces.planId')
+      .leftJoin('usagePeriods', (join) =>
+        join.onRef('usagePeriods.workspaceId', '=', 'workspaces.id').on('periodStart', '=', periodStart),
+      )
+      .selectAll('workspaces')
+      .select(['plans.name as planName', 'aiMessageLimit', 'aiMessagesUsed', 'creditsSpent'])
+      .where(isAnyOf(sql.ref('workspaces.id'), ids)),
+);
+
+export async function readStandings(reader: Reader, ids: string[], now: number): Promise<Standing[]> {
   const periodStart = periodStartAt(now);
-  const row = await queries
-    .selectFrom('workspaces')
-    .innerJoin('plans', 'plans.id', 'workspaces.planId')
-    .leftJoin('usagePeriods', (join) =>
-      join.onRef('usagePeriods.workspaceId', '=', 'workspaces.id').on('periodStart', '=', periodStart),
-    )
-    .selectAll('workspaces')
-    .select(['plans.name as planName', 'aiMessageLimit', 'aiMessagesUsed', 'creditsSpent'])
-    .where('workspaces.id', '=', workspaceId)
-    .executeTakeFirst();
-  if (!row) throw notFound('workspace');
-  const { aiMessageLimit, aiMessagesUsed, creditsSpent, creditBalance, createdAt: _, ...rest } = row;
-  return {
-    ...rest,
-    ledger: {
-      periodStart,
-      aiMessageLimit,
-      aiMessagesUsed: aiMessagesUsed ?? 0,
-      creditsSpent: creditsSpent ?? 0,
-      creditBalance,
-    },
-  };
+  const rows = await reader.look(STANDINGS, { ids, periodStart });
+  return rows.map(
+    ({ aiMessageLimit, aiMessagesUsed, creditsSpent, creditBalance, createdAt: _, ...rest }) => ({
+      ...rest,
+      ledger: {
+        periodStart,
+        aiMessageLimit,
+        aiMessagesUsed: aiMessagesUsed ?? 0,
+        creditsSpent: creditsSpent ?? 0,
+        creditBalance,
+      },
+    }),
+  );
+}
+
+export async function readStanding(reader: Reader, workspaceId: string, now: number): Promise<Standing> {
+  const [standing] = await readStandings(reader, [workspaceId], now);
+  if (!standing) throw notFound('workspace');
+  return standing;
 }
 
 export function problemsOf(standing: Standing): Problem[] {

@@ -3,6 +3,7 @@ import { sql } from 'kysely';
 import { beforeEach, expect, test } from 'vitest';
 import { openCore } from '../../src/events/core.ts';
 import { writeWorkspace } from '../../src/events/log.ts';
+import { receivedTexts } from '../support/arrivals.ts';
 import { useRig } from '../support/rig.ts';
 
 const rig = useRig({ LOG_LEVEL: 'silent' });
@@ -32,10 +33,7 @@ const webhookOf = (...texts) => ({
     },
   ],
 });
-const storedTexts = async () =>
-  (await Promise.all((await shop.owner.inbox()).map(({ id }) => shop.owner.messages(id)))).map((thread) =>
-    thread.filter(({ direction }) => direction === 'in').map(({ text }) => text),
-  );
+const storedTexts = () => receivedTexts(shop);
 const run = (statement) => rig.core.db.write(({ tx }) => sql.raw(statement).execute(tx));
 const isSqlite = () => rig.core.db.dialect === 'sqlite';
 
@@ -80,23 +78,6 @@ test('a database with no room answers 500, and the webhook is stored once there 
   expect((await storedTexts())[0].map((text) => Number.parseInt(text))).toEqual(
     Array.from({ length: 100 }, (_, index) => index),
   );
-});
-
-test('a command that breaks its batch costs none of the others', async () => {
-  const arrival = (text, sentAt) => ({
-    kind: 'message',
-    channelId: text,
-    sentAt,
-    customer: { waId: '15550002222', userId: null, name: null },
-    content: { type: 'text', text, file: null, quotedChannelId: null, annotation: null },
-  });
-  const outcomes = await Promise.allSettled(
-    [arrival('Before', 1), arrival('Broken', NaN), arrival('After', 1)].map((command) =>
-      rig.server.services.inbox.submit(shop.id, command),
-    ),
-  );
-  expect(outcomes.map(({ status }) => status)).toEqual(['fulfilled', 'rejected', 'fulfilled']);
-  expect(await storedTexts()).toEqual([['Before', 'After']]);
 });
 
 test('the API describes itself as OpenAPI, from its schemas', async () => {

@@ -124,7 +124,7 @@ describe('an edit', () => {
 
   test('and a delete are seen at once through another connection, which keeps its index otherwise', async () => {
     const other = await openCore(rig.core.settings);
-    const libraryOf = createLibraries(other.db.read);
+    const libraryOf = createLibraries(other.db);
     const texts = async () => (await libraryOf(shop.id)).passages.map(({ text }) => text);
     const { id } = await add(DELIVERY);
     expect(await libraryOf(shop.id)).toBe(await libraryOf(shop.id));

@@ -34,7 +34,7 @@ async function auditDevice({ core, workspaceId, witness: { replica }, stage }) {
       'a device’s thread differs',
     );
   }
-  const standing = await readStanding(core.db.read, workspaceId, stage.now);
+  const standing = await readStanding(core.db, workspaceId, stage.now);
   assert.deepEqual(
     [replica.usage, replica.workspace],
     [toUsage(standing, core.settings), toWorkspace(standing)],

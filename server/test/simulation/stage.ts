@@ -72,7 +72,8 @@ export class Stage {
           throw new Error('The disk is full.');
         }),
       );
-    return { ...db, read: db.read.withPlugin(counting), write };
+    const look = (lookup, given) => this.track(db.look(lookup, given));
+    return { ...db, read: db.read.withPlugin(counting), look, write };
   }
 
   /** Runs all that is due now, and all that follows from it. */

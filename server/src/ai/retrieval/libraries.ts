@@ -1,8 +1,7 @@
 /** Each workspace's index, checked against the database at every use so that no process answers from old knowledge. */
 import { LRUCache } from 'lru-cache';
-import type { Queries } from '../../db/database.ts';
-import { listLiveStamps, readLiveItem, type LiveItem } from '../../knowledge/live.ts';
-import type { KnowledgeStamp } from '../../knowledge/stamps.ts';
+import type { Database, Queries } from '../../db/database.ts';
+import { LIVE_STAMPS, readLiveItem, type KnowledgeStamp, type LiveItem } from '../../knowledge/live.ts';
 import { buildLibrary, type Library } from './library.ts';
 
 const MOST_PASSAGES_KEPT = 200_000;
@@ -19,19 +18,20 @@ async function* readItems(queries: Queries, stamps: KnowledgeStamp[]): AsyncIter
   }
 }
 
-export function createLibraries(queries: Queries): (workspaceId: string) => Promise<Library> {
+export function createLibraries(db: Database): (workspaceId: string) => Promise<Library> {
   const entries = new LRUCache<string, Entry>({ maxSize: MOST_PASSAGES_KEPT });
 
   return async (workspaceId) => {
-    const stamps = await listLiveStamps(queries, workspaceId);
-    // After a restore, a version number can come round again with other text.
-    const { logId } = await queries.selectFrom('installation').select('logId').executeTakeFirstOrThrow();
-    const versions = [logId, ...stamps.map(({ id, liveVersion }) => `${id}:${liveVersion}`)].join();
+    const stamps = await db.look(LIVE_STAMPS, { workspaceId });
+    const versions = [
+      stamps[0]?.logId,
+      ...stamps.map(({ id, liveVersion }) => `${id}:${liveVersion}`),
+    ].join();
     const known = entries.get(workspaceId);
     if (known?.versions === versions) return known.library;
 
     // Turns that arrive during the build share it.
-    const entry = { versions, library: buildLibrary(readItems(queries, stamps)) };
+    const entry = { versions, library: buildLibrary(readItems(db.read, stamps)) };
     entries.set(workspaceId, entry, { size: 1 });
     try {
       const size = Math.min((await entry.library).passages.length + 1, MOST_PASSAGES_KEPT);

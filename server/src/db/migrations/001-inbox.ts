@@ -22,9 +22,12 @@ export async function createInboxTables(ddl: Ddl): Promise<void> {
     searchText: TEXT,
   });
   await ddl.index('contacts', ['serial', 'workspaceId'], { unique: true });
-  await ddl.index('contacts', ['waId', 'workspaceId'], { unique: true });
-  await ddl.index('contacts', ['userId', 'workspaceId'], { unique: true });
-  await ddl.index('contacts', ['formerAddress', 'workspaceId'], { whereSet: 'formerAddress' });
+  for (const address of ['waId', 'userId', 'formerAddress'])
+    await ddl.index('contacts', [address, 'workspaceId'], {
+      unique: address !== 'formerAddress',
+      whereSet: address,
+      joined: true,
+    });
   await ddl.table('searchTerms', ['workspaceId', 'term', 'contactSerial'], {
     workspaceId: TEXT,
     term: TEXT,

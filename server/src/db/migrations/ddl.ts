@@ -1,6 +1,7 @@
 /** Table definitions in the SQL that both databases share. */
 import { sql, type Kysely } from 'kysely';
-import { quoted, type Database } from '../database.ts';
+import type { Database } from '../database.ts';
+import { quoted } from '../inserts.ts';
 import type { Tables } from '../tables.ts';
 
 export const TEXT = 'text not null';
@@ -29,11 +30,19 @@ export class Ddl {
     );
   }
 
-  /** With `whereSet`, only rows that have a value in that column are indexed. */
-  async index(table: string, columns: string[], { unique = false, whereSet = '' } = {}): Promise<void> {
+  /**
+   * With `whereSet`, only rows that have a value in that column are indexed.
+   * With `joined`, the key is the columns as one text with spaces between, so that a list of such keys can be looked up.
+   */
+  async index(
+    table: string,
+    columns: string[],
+    { unique = false, whereSet = '', joined = false } = {},
+  ): Promise<void> {
+    const key = joined ? `(${columns.map((column) => `"${column}"`).join(" || ' ' || ")})` : quoted(columns);
     const filter = whereSet && `where "${whereSet}" is not null`;
     await this.run(
-      `create ${unique ? 'unique' : ''} index "${[table, ...columns].join('_')}" on "${table}" (${quoted(columns)}) ${filter}`,
+      `create ${unique ? 'unique' : ''} index "${[table, ...columns].join('_')}" on "${table}" (${key}) ${filter}`,
     );
   }
 

@@ -10,7 +10,7 @@ function toAiLines({ handOverLine, followUpLine, followUpAfterMinutes }: Standin
 
 export function workspaceRoutes(api: Api, services: Services): void {
   const standingOf = (workspaceId: string): Promise<Standing> =>
-    readStanding(services.db.read, workspaceId, services.clock.now());
+    readStanding(services.db, workspaceId, services.clock.now());
 
   api.get('/workspace', { schema: { response: { 200: workspaceSchema } } }, ({ member }) =>
     standingOf(member.workspaceId).then(toWorkspace),

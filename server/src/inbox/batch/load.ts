@@ -1,172 +1,167 @@
-/** Reads all that a batch of commands can need, in a few statements however many commands there are. */
-import type { Database } from '../../db/database.ts';
-import type { WorkspaceWrite } from '../../events/log.ts';
-import { readLiveVersions } from '../../knowledge/stamps.ts';
+/** Reads all that a commit's commands can need, in a few statements however many commands and workspaces there are. */
+import { sql } from 'kysely';
+import type { Transaction } from '../../db/database.ts';
+import { defineLookup, type Lookup, type Reader } from '../../db/lookup.ts';
+import type { Tables } from '../../db/tables.ts';
 import { findMedia } from '../../media/records.ts';
-import type { Address } from '../../whatsapp/types.ts';
-import { readReference, type Command } from '../commands.ts';
-import { fromConversationRow, fromMessageRow, selectConversations } from '../rows.ts';
-import { isFromBeforeMove } from '../rules/contact.ts';
-import type { ConversationState } from '../state.ts';
-import { WorkingSet } from './working-set.ts';
+import type { Command } from '../commands.ts';
+import { readMessagesBefore } from '../reading/thread.ts';
+import { fromConversationRow, fromMessageRow, selectConversations, type ConversationRow } from '../rows.ts';
+import { addressesOf, channelIdsOf, conversationIdOf, messageIdsOf, type Keys } from './subjects.ts';
+import type { WorkingSet } from './working-set.ts';
 
-type Keys = Array<string | null | undefined>;
-
-function messageIdsOf(command: Command): Keys {
-  if (command.kind === 'send') return [command.request.id, command.request.replyToId];
-  if (command.kind === 'status') return [readReference(command.reference)?.messageId];
-  return 'messageId' in command ? [command.messageId] : [];
+export interface Loading {
+  workspaceId: string;
+  commands: Command[];
+  set: WorkingSet;
 }
 
-function channelIdsOf(command: Command): Keys {
-  if (command.kind === 'amendment')
+type ByKeys<Row> = Lookup<{ keys: string[] }, Row>;
+
+// Rows are found by their own key and sifted afterwards: given the workspace too, SQLite may walk that workspace's index instead.
+const messagesBy =
+  (column: 'id' | 'channelId'): ByKeys<Tables['messages']> =>
+  (queries, { keys }, { isAnyOf }) =>
+    queries
+      .selectFrom('messages')
+      .selectAll()
+      .where(isAnyOf(sql.ref(column), keys));
+
+const MESSAGES_BY_ID = messagesBy('id');
+const MESSAGES_BY_CHANNEL_ID = messagesBy('channelId');
+
+export const CONVERSATIONS_BY_ID: ByKeys<ConversationRow> = (queries, { keys }, { isAnyOf }) =>
+  selectConversations(queries).where(isAnyOf(sql.ref('conversations.id'), keys));
+
+/** A key is an address and a workspace, with a space between. */
+export const CONVERSATIONS_BY_ADDRESS: ByKeys<ConversationRow> = (queries, { keys }, { isAnyOf }) =>
+  selectConversations(queries).where(({ or }) =>
+    or(
+      ['waId', 'userId', 'formerAddress'].map((column) =>
+        isAnyOf(sql`(${sql.ref(`contacts.${column}`)} || ' ' || contacts."workspaceId")`, keys),
+      ),
+    ),
+  );
+
+const LIVE_VERSIONS = defineLookup((queries, { keys }: { keys: string[] }, { isAnyOf }) =>
+  queries
+    .selectFrom('knowledgeItems')
+    .select(['id', 'workspaceId', 'liveVersion'])
+    .where(isAnyOf(sql.ref('id'), keys)),
+);
+
+export class Loader {
+  private readonly asked = new Map<object, Set<string>>();
+  private readonly messageRows = new Map<string, Tables['messages']>();
+  private readonly sets: Map<string, WorkingSet>;
+
+  constructor(
+    private readonly transaction: Transaction,
+    private readonly loadings: Loading[],
+  ) {
+    this.sets = new Map(loadings.map(({ workspaceId, set }) => [workspaceId, set]));
+  }
+
+  /** What one round finds names what the next needs: a status its message, that its conversation, and that its queue. */
+  async load(): Promise<void> {
+    for (let reads = this.nextRound(); reads.length > 0; reads = this.nextRound()) await Promise.all(reads);
+    for (const loading of this.loadings) {
+      this.showTakenIds(loading);
+      await loadForStaff(this.transaction, loading);
+    }
+  }
+
+  private nextRound(): Array<Promise<void>> {
     return [
-      command.channelId,
-      command.targetChannelId,
-      command.amendment.kind === 'edit' ? command.amendment.content.quotedChannelId : null,
-    ];
-  if ('content' in command) return [command.channelId, command.content.quotedChannelId];
-  return 'channelId' in command ? [command.channelId] : [];
-}
+      this.read(
+        MESSAGES_BY_ID,
+        (command, { set }) => messageIdsOf(command, set).filter((id) => id && !set.messages.has(id)),
+        (row) => this.takeMessage(row),
+      ),
+      this.read(MESSAGES_BY_CHANNEL_ID, channelIdsOf, (row) => this.takeMessage(row)),
+      this.read(
+        CONVERSATIONS_BY_ID,
+        (command, { set }) =>
+          [conversationIdOf(command, set)].filter((id) => id && !set.conversations.has(id)),
+        (row) => this.takeConversation(row),
+      ),
+      this.read(
+        CONVERSATIONS_BY_ADDRESS,
+        (command, { set, workspaceId }) =>
+          addressesOf(command, set).flatMap(({ waId, userId }) => [
+            waId && `${waId} ${workspaceId}`,
+            userId && `${userId} ${workspaceId}`,
+          ]),
+        (row) => this.takeConversation(row),
+      ),
+      this.read(
+        LIVE_VERSIONS,
+        (command) => (command.kind === 'finishTurn' && command.outcome?.used.map(({ id }) => id)) || [],
+        ({ id, workspaceId, liveVersion }) => this.sets.get(workspaceId)?.liveVersions.set(id, liveVersion),
+      ),
+    ].filter((read) => read !== null);
+  }
 
-function addressesOf(command: Command, set: WorkingSet): Address[] {
-  if (command.kind === 'status') return messageOfStatus(command, set) ? [] : [command.recipient];
-  if (command.kind === 'system' && command.newAddress) return [command.customer, command.newAddress];
-  return 'customer' in command ? [command.customer] : [];
-}
+  /** Null when every key has been asked for. */
+  private read<Row>(
+    lookup: ByKeys<Row>,
+    keysOf: (command: Command, loading: Loading) => Keys,
+    take: (row: Row) => void,
+  ): Promise<void> | null {
+    const asked = this.asked.get(lookup) ?? new Set();
+    this.asked.set(lookup, asked);
+    const keys: string[] = [];
+    for (const loading of this.loadings)
+      for (const command of loading.commands)
+        for (const key of keysOf(command, loading)) {
+          if (!key || asked.has(key)) continue;
+          asked.add(key);
+          keys.push(key);
+        }
+    return keys.length > 0
+      ? this.transaction.look(lookup, { keys }).then((rows) => rows.forEach(take))
+      : null;
+  }
 
-function messageOfStatus(
-  status: Extract<Command, { kind: 'status' }>,
-  set: WorkingSet,
-): { conversationId: string } | undefined {
-  return (
-    set.messages.get(readReference(status.reference)?.messageId ?? '') ??
-    set.messageByChannelId(status.channelId)
-  );
-}
+  private takeMessage(row: Tables['messages']): void {
+    this.messageRows.set(row.id, row);
+    this.sets.get(row.workspaceId)?.putMessage(fromMessageRow(row));
+  }
 
-function conversationIdOf(command: Command, set: WorkingSet): string | undefined {
-  if (command.kind === 'status') return messageOfStatus(command, set)?.conversationId;
-  return 'conversationId' in command ? command.conversationId : undefined;
-}
-
-export function conversationOf(command: Command, set: WorkingSet): ConversationState | undefined {
-  const id = conversationIdOf(command, set);
-  if (id !== undefined) return set.conversations.get(id);
-  const current = addressesOf(command, set)
-    .map((address) => set.conversationWith(address))
-    .find(Boolean);
-  if (current || !('customer' in command)) return current;
-  return [...set.conversations.values()].find((state) => isFromBeforeMove(state, command));
-}
-
-/** These read the conversation's pending messages. */
-const QUEUE_READERS = new Set<Command['kind']>(['takeOver', 'echo', 'claimSend', 'finishSend', 'restored']);
-
-export async function loadWorkingSet(
-  db: Database,
-  { tx, workspaceId }: WorkspaceWrite,
-  commands: Command[],
-): Promise<WorkingSet> {
-  const set = new WorkingSet();
-  const missing = (keys: Keys, isLoaded: (key: string) => boolean): string[] =>
-    [...new Set(keys)].filter((key): key is string => Boolean(key && !isLoaded(key)));
-
-  // Rows are found by their own key and sifted here: given the workspace too, SQLite may walk that workspace's index instead.
-  async function loadMessages(column: 'id' | 'channelId', keys: string[]): Promise<void> {
-    if (keys.length === 0) return;
-    for (const row of await tx.selectFrom('messages').selectAll().where(db.isAnyOf(column, keys)).execute()) {
-      if (column === 'id' || row.workspaceId === workspaceId)
-        set.putMessage(
-          fromMessageRow({ ...row, channelId: row.workspaceId === workspaceId ? row.channelId : null }),
-        );
+  /** A send is refused an id that another workspace's message has. */
+  private showTakenIds({ workspaceId, commands, set }: Loading): void {
+    for (const command of commands) {
+      const row = command.kind === 'send' && this.messageRows.get(command.request.id);
+      if (row && row.workspaceId !== workspaceId) set.putMessage(fromMessageRow({ ...row, channelId: null }));
     }
   }
-  async function loadConversations(
-    column: 'conversations.id' | 'waId' | 'userId' | 'formerAddress',
-    keys: string[],
-  ): Promise<void> {
-    if (keys.length === 0) return;
-    const query = selectConversations(tx).where(db.isAnyOf(column, keys));
-    for (const row of await (
-      column === 'conversations.id' ? query : query.where('contacts.workspaceId', '=', workspaceId)
-    ).execute()) {
-      if (row.workspaceId === workspaceId) set.putConversation(fromConversationRow(row));
-    }
+
+  private takeConversation(row: ConversationRow): void {
+    const set = this.sets.get(row.workspaceId);
+    if (set && !set.conversations.has(row.id)) set.putConversation(fromConversationRow(row));
   }
-  const hasMessage = (id: string): boolean => set.messages.has(id);
-  const hasAddress = (address: string): boolean => set.hasAddress(address);
+}
 
-  await loadMessages('id', missing(commands.flatMap(messageIdsOf), hasMessage));
-  await loadMessages(
-    'channelId',
-    missing(commands.flatMap(channelIdsOf), (id) => set.messageByChannelId(id) !== undefined),
-  );
-  await loadConversations(
-    'conversations.id',
-    missing(
-      commands.map((command) => conversationIdOf(command, set)),
-      () => false,
-    ),
-  );
-  const addresses = commands.flatMap((command) => addressesOf(command, set));
-  await loadConversations(
-    'waId',
-    missing(
-      addresses.map(({ waId }) => waId),
-      hasAddress,
-    ),
-  );
-  await loadConversations(
-    'userId',
-    missing(
-      addresses.map(({ userId }) => userId),
-      hasAddress,
-    ),
-  );
-  const strangers = addresses.filter((address) => !set.conversationWith(address));
-  await loadConversations(
-    'formerAddress',
-    missing(
-      strangers.flatMap(({ userId, waId }) => [userId, waId]),
-      () => false,
-    ),
-  );
-
-  const queued = commands.flatMap(
-    (command) => (QUEUE_READERS.has(command.kind) && conversationOf(command, set)?.queue) || [],
-  );
-  await loadMessages('id', missing(queued, hasMessage));
-
-  const used = commands.flatMap((command) => (command.kind === 'finishTurn' && command.outcome?.used) || []);
-  set.liveVersions = await readLiveVersions(tx, [...new Set(used.map(({ id }) => id))]);
-
+/** A person's commands are few, so each has statements of its own. */
+async function loadForStaff(
+  transaction: Transaction,
+  { workspaceId, commands, set }: Loading,
+): Promise<void> {
   for (const command of commands) {
     const mediaId = command.kind === 'send' && command.request.mediaId;
-    if (mediaId) set.media.set(mediaId, await findMedia(tx, workspaceId, mediaId));
-    const state = 'seenPosition' in command ? set.conversations.get(command.conversationId) : undefined;
-    if (!state || !('seenPosition' in command) || command.seenPosition === null) continue;
+    if (mediaId) set.media.set(mediaId, await findMedia(transaction.tx, workspaceId, mediaId));
+    if (!('seenPosition' in command) || command.seenPosition === null) continue;
+    const state = set.conversations.get(command.conversationId);
+    if (!state) continue;
     const isAllSeen = command.seenPosition >= (state.lastReceived?.position ?? 0);
     set.seenCounts.set(
       command,
-      isAllSeen ? state.received : await countReceivedBy(tx, state.id, command.seenPosition),
+      isAllSeen ? state.received : await countReceivedBy(transaction, state.id, command.seenPosition),
     );
   }
-  return set;
 }
 
-async function countReceivedBy(
-  tx: WorkspaceWrite['tx'],
-  conversationId: string,
-  position: number,
-): Promise<number> {
-  const row = await tx
-    .selectFrom('messages')
-    .selectAll()
-    .where('conversationId', '=', conversationId)
-    .where('position', '<=', position)
-    .orderBy('position', 'desc')
-    .limit(1)
-    .executeTakeFirst();
-  return row ? fromMessageRow(row).received : 0;
+async function countReceivedBy(reader: Reader, conversationId: string, position: number): Promise<number> {
+  const [last] = await readMessagesBefore(reader, conversationId, position + 1, 1);
+  return last?.received ?? 0;
 }

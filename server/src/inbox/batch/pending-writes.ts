@@ -121,13 +121,11 @@ export class PendingWrites {
   private async storeContacts(): Promise<void> {
     const { tx, workspaceId, putAtCommit, putRows } = this.write;
     const changed = [...this.conversations.values()].filter(({ state, stored }) => state.contact !== stored);
+    const rowsOf = (areKnown: boolean): Array<Tables['contacts']> =>
+      changed.flatMap(({ state, stored }) => ((stored !== null) === areKnown ? [toContactRow(state)] : []));
     // Known contacts first: one may be giving up the number that a new one has.
-    changed.sort((left, right) => Number(left.stored === null) - Number(right.stored === null));
-    await putRows(
-      'contacts',
-      changed.map(({ state }) => toContactRow(state)),
-      ['id'],
-    );
+    await putRows('contacts', rowsOf(true), ['id']);
+    putAtCommit('contacts', rowsOf(false));
     for (const { stored } of changed) {
       const terms = stored ? searchTermsOf(stored) : [];
       if (!stored || terms.length === 0) continue;

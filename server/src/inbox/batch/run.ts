@@ -1,14 +1,15 @@
-/** Decides a batch of commands in order, and stores the outcome in one go. */
+/** Decides one workspace's batch of commands in order, and stores the outcome in one go. */
 import type { Core } from '../../events/core.ts';
 import type { WorkspaceWrite } from '../../events/log.ts';
 import { UserError, notFound } from '../../runtime/errors.ts';
 import { saveStanding } from '../../workspaces/change-standing.ts';
-import { readStanding } from '../../workspaces/standing.ts';
+import type { Standing } from '../../workspaces/standing.ts';
 import type { Command } from '../commands.ts';
 import { decide } from '../rules/decide.ts';
 import { newConversation, type ConversationState } from '../state.ts';
-import { conversationOf, loadWorkingSet } from './load.ts';
+import type { Loading } from './load.ts';
 import { PendingWrites } from './pending-writes.ts';
+import { conversationOf } from './subjects.ts';
 import type { WorkingSet } from './working-set.ts';
 
 export type Settled = { result: unknown } | { refusal: UserError };
@@ -32,9 +33,12 @@ function startedBy(core: Core, write: WorkspaceWrite, command: Command): Convers
   });
 }
 
-export async function runBatch(core: Core, write: WorkspaceWrite, commands: Command[]): Promise<Settled[]> {
-  const set = await loadWorkingSet(core.db, write, commands);
-  const firstStanding = await readStanding(write.tx, write.workspaceId, write.now);
+export async function runBatch(
+  core: Core,
+  write: WorkspaceWrite,
+  { commands, set }: Loading,
+  firstStanding: Standing,
+): Promise<Settled[]> {
   const pending = new PendingWrites(core, write, set);
   let standing = firstStanding;
 

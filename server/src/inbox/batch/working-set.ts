@@ -9,7 +9,7 @@ export class WorkingSet {
   readonly messages = new Map<string, MessageRecord>();
   readonly media = new Map<string, MediaRecord | undefined>();
   readonly seenCounts = new Map<Command, number>();
-  liveVersions = new Map<string, number | null>();
+  readonly liveVersions = new Map<string, number | null>();
   /** Numbers are digits and user ids are not, so one map holds both. */
   private readonly conversationIdByAddress = new Map<string, string>();
   private readonly messageIdByChannelId = new Map<string, string>();

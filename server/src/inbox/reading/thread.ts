@@ -1,6 +1,7 @@
 /** A thread, a page at a time from its newest end. */
 import { LIMITS, type ThreadPage } from '@staff-console/protocol';
-import type { Queries } from '../../db/database.ts';
+import type { Lookup, Reader } from '../../db/lookup.ts';
+import type { Tables } from '../../db/tables.ts';
 import type { Core } from '../../events/core.ts';
 import { readHead } from '../../events/log.ts';
 import { fromMessageRow } from '../rows.ts';
@@ -9,24 +10,33 @@ import { toActivity, toMessage } from '../views.ts';
 import { readCursor, toPage } from './cursors.ts';
 import { readConversation } from './list.ts';
 
+type Span = { conversationId: string; position: number; limit: number };
+
+const messagesBefore =
+  (sender?: 'customer'): Lookup<Span, Tables['messages']> =>
+  (queries, { conversationId, position, limit }) =>
+    queries
+      .selectFrom('messages')
+      .selectAll()
+      .where('conversationId', '=', conversationId)
+      .where('position', '<', position)
+      .$if(sender !== undefined, (query) => query.where('sender', '=', 'customer'))
+      .orderBy('position', 'desc')
+      .limit(limit);
+
+const MESSAGES_BEFORE = { anyone: messagesBefore(), customer: messagesBefore('customer') };
+
 /** Newest first. */
 export async function readMessagesBefore(
-  queries: Queries,
+  reader: Reader,
   conversationId: string,
   position: number,
   limit: number,
-  sender?: 'customer',
+  sender: keyof typeof MESSAGES_BEFORE = 'anyone',
 ): Promise<MessageRecord[]> {
-  const query = queries
-    .selectFrom('messages')
-    .selectAll()
-    .where('conversationId', '=', conversationId)
-    .where('position', '<', position);
-  const rows = await (sender ? query.where('sender', '=', sender) : query)
-    .orderBy('position', 'desc')
-    .limit(limit)
-    .execute();
-  return rows.map(fromMessageRow);
+  return (await reader.look(MESSAGES_BEFORE[sender], { conversationId, position, limit })).map(
+    fromMessageRow,
+  );
 }
 
 export async function readThreadPage(
@@ -42,7 +52,7 @@ export async function readThreadPage(
     readConversation(db, workspaceId, conversationId),
   ]);
   const { rows, nextCursor } = toPage(
-    await readMessagesBefore(db.read, conversationId, before, LIMITS.pageSize + 1),
+    await readMessagesBefore(db, conversationId, before, LIMITS.pageSize + 1),
     (last) => String(last.position),
   );
   const activity = await db.read
