@@ -6,7 +6,8 @@ import { join, resolve } from 'node:path';
 import { pathToFileURL } from 'node:url';
 import { promisify } from 'node:util';
 import { afterAll, beforeAll, describe, expect, onTestFinished, test } from 'vitest';
-import { call, install, signIn } from '../server/test/cli/program.ts';
+import { install, signIn } from '../server/test/cli/program.ts';
+import { request } from '../server/test/support/client.ts';
 import { startMailbox } from '../server/test/support/mailbox.ts';
 import { projectPath } from './support/serverProcess.ts';
 
@@ -76,14 +77,14 @@ describe.each(Object.entries(SOURCES))('installed from %s', (_source, installInt
     const program = install({ SMTP_URL: mailbox.url }, bin);
     await program.run('workspace add --name Bakery --owner ada@example.com');
     const { url } = await program.start('serve');
-    await call(`${url}/auth/code`, 'POST', { email: 'ada@example.com' });
+    await request(url, 'POST', '/auth/code', { email: 'ada@example.com' });
     await expect.poll(() => mailbox.mails).toHaveLength(1);
     const owner = await signIn(url, 'ada@example.com', /\d{6}/.exec(mailbox.mails[0]!.subject)![0]);
 
     const body = new FormData();
     body.set('file', new Blob(['We open at seven.']), 'hours.txt');
     const media = await (
-      await fetch(`${url}/media`, { method: 'POST', headers: owner.headers, body })
+      await fetch(`${url}/media`, { method: 'POST', headers: await owner.headers(), body })
     ).json();
     await owner.post('/knowledge', { type: 'file', title: 'Hours', mediaId: media.id });
     await expect.poll(async () => (await owner.get('/knowledge')).items[0].status).toBe('ready');

@@ -2,6 +2,7 @@ import { subscribe, unsubscribe } from 'node:diagnostics_channel';
 import type { FastifyInstance } from 'fastify';
 import { expect, test } from 'vitest';
 import { addMember, addWorkspace } from '../../src/accounts/members.ts';
+import { request } from '../support/client.ts';
 import { startSite } from './site.ts';
 
 /** Who may call each route. A new route fails the first test until it is listed here. */
@@ -110,3 +111,42 @@ test.each(['anyone', 'user', 'member', 'owner'] as const)(
     }
   },
 );
+
+test('each user has a rate of their own, refused calls count by address, and webhooks are exempt', async () => {
+  const { url, core, shop, headersOf } = await startSite({ RATE_LIMIT_PER_MINUTE: '2' });
+  const ben = await addMember(core, shop.id, { email: 'ben@example.com' }, 'agent');
+  async function threeTimes(path: string, init: () => RequestInit) {
+    const statuses = [];
+    for (const _time of [1, 2, 3]) statuses.push((await fetch(url + path, init())).status);
+    return statuses;
+  }
+  let serial = 0;
+  const disguised = () => ({
+    headers: { authorization: 'Bearer made-up', 'x-forwarded-for': `203.0.113.${++serial}` },
+  });
+  expect(await threeTimes('/me', disguised)).toEqual([401, 401, 429]);
+  expect(Number((await fetch(`${url}/me`)).headers.get('retry-after'))).toBeGreaterThan(0);
+  for (const { userId } of [shop.owner, ben]) {
+    const headers = await headersOf(userId);
+    expect(await threeTimes('/me', () => ({ headers }))).toEqual([200, 200, 429]);
+  }
+  const webhook = { method: 'POST', body: '{}', headers: { 'content-type': 'application/json' } };
+  expect(await threeTimes('/webhooks/whatsapp', () => webhook)).toEqual([401, 401, 401]);
+  expect(await threeTimes('/health', () => ({}))).toEqual([200, 200, 200]);
+});
+
+test('an owner sets the AI’s lines, and nothing else of the workspace with them', async () => {
+  const { url, shop, headersOf } = await startSite();
+  const headers = await headersOf(shop.owner.userId);
+  const lines = {
+    handOverLine: 'One of us will be right with you.',
+    followUpLine: null,
+    followUpAfterMinutes: 45,
+  };
+  await request(url, 'PUT', '/workspace/ai-lines', { ...lines, name: 'Renamed' }, headers);
+  expect(
+    (await request(url, 'PUT', '/workspace/ai-lines', { ...lines, handOverLine: ' ' }, headers)).status,
+  ).toBe(400);
+  expect((await request(url, 'GET', '/workspace/ai-lines', undefined, headers)).body).toEqual(lines);
+  expect((await request(url, 'GET', '/workspace', undefined, headers)).body.name).toBe('Bakery');
+});

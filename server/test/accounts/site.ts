@@ -7,7 +7,7 @@ import { startServer } from '../../src/http/server.ts';
 import type { Mail } from '../../src/mail/mailer.ts';
 import { systemClock } from '../../src/runtime/clock.ts';
 import { readSettings } from '../../src/runtime/settings.ts';
-import { call } from '../cli/program.ts';
+import { request } from '../support/client.ts';
 import { emptyData } from '../support/database.ts';
 
 export const ADA = 'ada@example.com';
@@ -37,7 +37,7 @@ export async function startSite(settings = {}, options: Parameters<typeof startS
     owner: { email: ADA, name: 'Ada' },
     aiMessageLimit: 10,
   });
-  const post = (path: string, body: unknown) => call(server.url + path, 'POST', body);
+  const post = (path: string, body: unknown) => request(server.url, 'POST', path, body);
   return {
     core,
     url: server.url,
@@ -45,7 +45,7 @@ export async function startSite(settings = {}, options: Parameters<typeof startS
     mails,
     post,
     skip: (ms: number) => void (now += ms),
-    me: (token: string) => call(`${server.url}/me`, 'GET', undefined, { authorization: `Bearer ${token}` }),
+    me: (token: string) => request(server.url, 'GET', '/me', undefined, { authorization: `Bearer ${token}` }),
     headersOf: async (userId: string) => ({
       authorization: `Bearer ${(await openSession(core, userId)).accessToken}`,
       'x-workspace-id': shop.id,

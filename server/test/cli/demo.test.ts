@@ -8,7 +8,8 @@ import { expect, test } from 'vitest';
 import { WebSocket } from 'ws';
 import { SAMPLE_CHATS } from '../../src/cli/demo/sample-chats.ts';
 import { SHOP, TEMPLATES } from '../../src/cli/demo/sample-shop.ts';
-import { call, install, signIn } from './program.ts';
+import { request } from '../support/client.ts';
+import { install, signIn } from './program.ts';
 
 const OWNER = 'owner@example.com';
 
@@ -72,13 +73,13 @@ test('the demo ignores the settings of a real installation, and serves this comp
     HOST: broken,
   };
   const { url } = await install(real).start('demo');
-  const { headers } = await signIn(url, OWNER, '123456');
+  const headers = await (await signIn(url, OWNER, '123456')).headers();
   for (const [email, code] of [
     [OWNER, '000000'],
     [OWNER, '12345'],
     ['stranger@example.com', '123456'],
   ])
-    expect((await call(`${url}/auth/verify`, 'POST', { email, code })).status).toBe(400);
+    expect((await request(url, 'POST', '/auth/verify', { email, code })).status).toBe(400);
 
   for (const foreign of [
     { host: 'shop.example' },
@@ -95,8 +96,8 @@ test('the demo ignores the settings of a real installation, and serves this comp
 
 test('with --lan only the code that is printed signs in', async () => {
   const { url, prints } = await install().start('demo --lan');
-  expect((await call(`${url}/auth/verify`, 'POST', { email: OWNER, code: '482913' })).status).toBe(400);
-  await call(`${url}/auth/code`, 'POST', { email: OWNER });
+  expect((await request(url, 'POST', '/auth/verify', { email: OWNER, code: '482913' })).status).toBe(400);
+  await request(url, 'POST', '/auth/code', { email: OWNER });
   const owner = await signIn(url, OWNER, await prints(/Mail to owner@example.com: (\d{6})/));
   expect(owner.session.user.email).toBe(OWNER);
 });

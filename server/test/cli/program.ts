@@ -6,6 +6,7 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { fileURLToPath } from 'node:url';
 import { expect, onTestFinished } from 'vitest';
+import { createClient, request } from '../support/client.ts';
 
 const BIN = fileURLToPath(new URL('../../../bin/staff-console.js', import.meta.url));
 
@@ -52,27 +53,16 @@ export function install(settings: Environment = {}, bin = BIN) {
   };
 }
 
-export async function call(url: string, method: string, body?: unknown, headers: Environment = {}) {
-  const response = await fetch(url, {
-    method,
-    headers: { ...(body !== undefined && { 'content-type': 'application/json' }), ...headers },
-    body: JSON.stringify(body),
-  });
-  const text = await response.text();
-  return { status: response.status, body: text && JSON.parse(text) };
-}
-
+/** A client for the member's first workspace. */
 export async function signIn(url: string, email: string, code: string) {
-  const { status, body: session } = await call(`${url}/auth/verify`, 'POST', { email, code });
+  const { status, body: session } = await request(url, 'POST', '/auth/verify', { email, code });
   expect(status).toBe(200);
-  const headers = {
-    authorization: `Bearer ${session.accessToken}`,
-    'x-workspace-id': session.workspaces[0].id,
-  };
   return {
     session,
-    headers,
-    get: async (path: string) => (await call(url + path, 'GET', undefined, headers)).body,
-    post: (path: string, body: unknown = {}) => call(url + path, 'POST', body, headers),
+    ...createClient(
+      () => url,
+      () => session.accessToken,
+      session.workspaces[0].id,
+    ),
   };
 }

@@ -1,5 +1,4 @@
 /** Commands that change what a running server does. The demo supplies the server, the chats and WhatsApp. */
-import { randomUUID } from 'node:crypto';
 import { connectSimulator } from '@staff-console/simulator/remote';
 import { expect, test } from 'vitest';
 import { SHOP } from '../../src/cli/demo/sample-shop.ts';
@@ -34,11 +33,7 @@ test('connecting with a new token clears the problem, and the replies that waite
   const { agent, held, simulator, run } = await startShop();
   const problems = async () => (await agent.get('/workspace')).problems;
   await simulator.set({ accessToken: 'renewed' });
-  await agent.post(`/conversations/${held.id}/messages`, {
-    id: randomUUID(),
-    type: 'text',
-    text: 'Friday works.',
-  });
+  await agent.reply(held.id, 'Friday works.');
   await expect.poll(problems).toMatchObject([{ kind: 'channel' }]);
 
   await run(`channel connect --number ${SHOP.number} --phone-number-id ${SHOP.phoneNumberId}`, {

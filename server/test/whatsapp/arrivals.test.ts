@@ -1,6 +1,6 @@
 /** What customers send, from the simulator through the real server to the thread. */
 import { beforeAll, describe, expect, test } from 'vitest';
-import { until, useRig } from './support/rig.ts';
+import { until, useRig } from '../support/rig.ts';
 
 const rig = useRig();
 let shop, owner;

@@ -2,7 +2,7 @@
 import { once } from 'node:events';
 import { request } from 'node:http';
 import { expect, test } from 'vitest';
-import { until, useRig } from './support/rig.ts';
+import { until, useRig } from '../support/rig.ts';
 
 const MB = 2 ** 20;
 const rig = useRig();
