@@ -1,6 +1,7 @@
 import { createHash } from 'node:crypto';
 import { readFileSync } from 'node:fs';
 import { expect, test } from 'vitest';
+import { until } from '../server/test/support/until.ts';
 import { button, text, useBrowser } from './support/browser.ts';
 import { PARKING } from './support/knowledge.ts';
 import { openSection } from './support/moves.ts';
@@ -48,20 +49,51 @@ test('the installed app starts offline, at any address, with what it last saw', 
   );
 });
 
-test('the installed app fetches a new version, offers it, and runs it after Reload', async () => {
-  const { page, line } = await install();
-  // A release as a build would make it: a changed page, and the worker with that page's new revision.
+/** A release as a build would make it: a script under a new name, the page that names it, and the worker for both. */
+function releaseNewVersion(line) {
   const built = (name: string) => readFileSync(projectPath(`dist/web/${name}`), 'utf8');
   const revision = (page: string) => createHash('md5').update(page).digest('hex');
-  const newPage = built('index.html').replace('<html', '<html data-release="2"');
-  const newWorker = built('service-worker.js').replace(revision(built('index.html')), revision(newPage));
+  const oldPage = built('index.html');
+  const [, oldScript] = /<script src="\/app\/([^"]+)"/.exec(oldPage);
+  const newScript = oldScript.replace(/[0-9a-f]{32}/, '2'.repeat(32));
+  const newPage = oldPage.replaceAll(oldScript, newScript);
+  const newWorker = built('service-worker.js')
+    .replace(revision(oldPage), revision(newPage))
+    .replace(oldScript, newScript);
+  line.serve(`/app/${newScript}`, 'text/javascript', built(oldScript));
   line.serve('/app/index.html', 'text/html', newPage);
   line.serve('/app/service-worker.js', 'text/javascript', newWorker);
+  return `script[src="/app/${newScript}"]`;
+}
 
-  await page.reload();
-  await text(page, 'A new version is ready.').waitFor();
-  expect(await page.locator('html').getAttribute('data-release')).toBeNull();
-  await button(page, 'Reload').click();
-  await page.locator('html[data-release="2"]').waitFor();
-  await text(page, 'Maya').waitFor();
-});
+test.each(['hears', 'misses'])(
+  'the installed app offers a new version, and runs it after Reload, when it %s the new worker’s start',
+  async (news) => {
+    const { page, context, line } = await install();
+    if (news === 'misses') {
+      await page.addInitScript(() =>
+        navigator.serviceWorker.addEventListener('controllerchange', (event) =>
+          event.stopImmediatePropagation(),
+        ),
+      );
+      await page.reload();
+    }
+    const newScript = page.locator(releaseNewVersion(line));
+
+    const returnToApp = () => page.evaluate('document.dispatchEvent(new Event("visibilitychange"))');
+    const workers = await context.newCDPSession(page);
+    await workers.send('ServiceWorker.enable');
+    await until(async () => {
+      await returnToApp();
+      // If a request reaches the old worker just as it is to make way, Chromium keeps it for up to five minutes.
+      if (await page.evaluate('navigator.serviceWorker.ready.then(({ waiting }) => waiting !== null)'))
+        await workers.send('ServiceWorker.stopAllWorkers');
+      return text(page, 'A new version is ready.').count();
+    });
+    expect(await newScript.count()).toBe(0);
+
+    await button(page, 'Reload').click();
+    await newScript.waitFor({ state: 'attached' });
+    await text(page, 'Maya').waitFor();
+  },
+);
