@@ -1,6 +1,7 @@
 import { readFile } from 'node:fs/promises';
 import { expect, test } from 'vitest';
 import { accessibilityFaults, button, field, screenshot, text, useBrowser } from '../support/browser.ts';
+import { answer } from '../support/moves.ts';
 
 const rig = useBrowser();
 
@@ -169,3 +170,21 @@ test('the browser’s Back during a save waits for it, asks nothing, and leads t
   expect(await page.getByRole('dialog').count()).toBe(0);
   expect(await stored()).toEqual([{ ...HOURS, body: 'Always' }]);
 });
+
+test.each(['as it was opened', 'after a reload'])(
+  'the browser’s Back asks about unsaved text, and the address stays with the screen (%s)',
+  async (when) => {
+    const { page } = await openTemplates([HOURS]);
+    if (when === 'after a reload') await page.waitForURL('**/app/templates').then(() => page.reload());
+    await button(page, /^Opening hours/).click();
+    await field(page, 'Body').fill('Always');
+    for (const choice of ['Keep editing', 'Keep editing', 'Discard']) {
+      await page.evaluate('history.back()');
+      await button(page, choice).waitFor();
+      await expect.poll(() => page.url()).toMatch(/\/app\/templates$/);
+      await answer(page, 'Discard your changes?', choice);
+    }
+    await text(page, /^No conversations yet/).waitFor();
+    await page.waitForURL('**/app/inbox');
+  },
+);

@@ -2,6 +2,7 @@
 import { useNavigation, usePreventRemove, type NavigationAction } from '@react-navigation/native';
 import { useEffect, useRef } from 'react';
 import { confirmDiscard } from '@/components/dialogs';
+import { restoreAddress } from './restoreAddress';
 import { useUnloadWarning } from './useUnloadWarning';
 
 /** During a save there is nothing to ask: the move waits for it, and is dropped if the save fails. */
@@ -10,6 +11,7 @@ export function useLeaveGuard(dirty: boolean, isSaving: boolean): void {
   const waiting = useRef<NavigationAction>(null);
   useUnloadWarning(dirty);
   usePreventRemove(dirty, async ({ data }) => {
+    restoreAddress();
     if (isSaving) waiting.current = data.action;
     else if (await confirmDiscard()) navigation.dispatch(data.action);
   });
