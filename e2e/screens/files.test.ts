@@ -4,7 +4,15 @@ import type { Page } from 'playwright-core';
 import sharp from 'sharp';
 import { expect, test } from 'vitest';
 import { accessibilityFaults, button, field, text, useBrowser, visible } from '../support/browser.ts';
-import { cameraPhoto, describePhoto, noise, pdfOf, recording, smallPhoto } from '../support/sampleFiles.ts';
+import {
+  cameraPhoto,
+  describePhoto,
+  filmOf,
+  noise,
+  pdfOf,
+  recording,
+  smallPhoto,
+} from '../support/sampleFiles.ts';
 import { until } from '../../server/test/support/until.ts';
 
 const rig = useBrowser();
@@ -264,7 +272,7 @@ test('a customer’s document downloads, a voice note plays, and what cannot be 
   expect((await readFile(await download.path())).equals(pdf)).toBe(true);
 
   await customer.sends({ bytes: recording(90), mimeType: 'audio/wav' });
-  await button(page, /^Play Voice note/).click();
+  await button(page, 'Play Voice note, 1:30').click();
   await text(page, /^(?!0:00)\d:\d\d \/ 1:30$/).waitFor();
   await button(page, 'Pause voice note').click();
   await page.getByRole('slider', { name: 'Position' }).click();
@@ -277,4 +285,16 @@ test('a customer’s document downloads, a voice note plays, and what cannot be 
   await customer.sends({ bytes: noise(2000), mimeType: 'video/3gpp' });
   await button(page, /^Play Video/).click();
   await Promise.all([page.waitForEvent('download'), button(page, 'Open in another app').click()]);
+});
+
+test('a video shows its first frame before it is played', async () => {
+  const { page, customer } = await heldConversation();
+  await customer.sends({ bytes: await filmOf(page, 'red'), mimeType: 'video/mp4' });
+
+  const frame = button(page, /^Play Video/).locator('img');
+  await frame.evaluate((picture) => picture.decode());
+  expect(
+    await describePhoto(await frame.screenshot({ style: '* { border-radius: 0 !important }' })),
+  ).toMatchObject({ isRedOnTop: true });
+  expect(await accessibilityFaults(page)).toEqual([]);
 });

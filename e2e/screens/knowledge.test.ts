@@ -210,3 +210,15 @@ test('offline, the list is whole though the device has no room for every text', 
     .toBe(1);
   expect(await field(page, 'Body').inputValue()).toBe(body);
 });
+
+test('the editor takes no typing during a save, which would be lost as it closes', async () => {
+  const { page, line } = await openKnowledge();
+  await button(page, 'Add knowledge').click();
+  await field(page, 'Title').fill(PARKING.title);
+  await field(page, 'Body').fill(PARKING.body);
+  line.fault(/^POST \/knowledge/, { kind: 'hold-answer' });
+  await button(page, 'Save').click();
+  await line.untilHolding();
+
+  for (const name of ['Title', 'Body']) expect(await field(page, name).isEditable()).toBe(false);
+});

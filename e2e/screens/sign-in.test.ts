@@ -69,3 +69,18 @@ test('signing out can pass held conversations to the team, and the next sign-in 
   await signIn(page, shop.owner);
   await heading(page, 'Inbox').waitFor();
 });
+
+test('signing out warns of a draft, also in a conversation that the user holds', async () => {
+  const shop = await rig.stack.addShop();
+  await shop.heldConversation('Maya');
+  const { page } = await rig.open(shop.owner);
+  await text(page, 'Maya').click();
+  await field(page, 'Message').fill('Half a thought');
+  await button(page, 'Back').click();
+  await openSection(page, 'Settings');
+
+  await button(page, 'Sign out').click();
+  await text(page, 'You also lose 1 draft.').waitFor();
+  await answer(page, 'Sign out?', 'Cancel');
+  expect(await page.evaluate('JSON.stringify(localStorage)')).toContain('Half a thought');
+});

@@ -12,7 +12,7 @@ import {
   type ThreadEntry,
 } from '../../app/src/sync/threadEntries.ts';
 import { threadKey, threadView } from '../../app/src/sync/threadView.ts';
-import { asSocket } from '../../app/src/sync/webSocket.ts';
+import { asSocket } from '../../app/src/sync/asSocket.ts';
 import type { Environment } from './serverProcess.ts';
 import { startStack, type Stack, type Staff } from './stack.ts';
 import { until } from '../../server/test/support/until.ts';

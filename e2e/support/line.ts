@@ -5,7 +5,7 @@ import type { AddressInfo } from 'node:net';
 import { WebSocket, WebSocketServer } from 'ws';
 import { until } from '../../server/test/support/until.ts';
 
-export interface CallFault {
+interface CallFault {
   /**
    * `lose-request` and `lose-answer` break the connection before and after the server has acted.
    * `hold-request` and `hold-answer` wait for `mend`. A number answers with that status, as the server would.

@@ -1,5 +1,6 @@
 /** Files as staff and customers have them, made at test time. */
 import { createCipheriv } from 'node:crypto';
+import type { Page } from 'playwright-core';
 import sharp from 'sharp';
 
 /** Bytes that do not compress, the same on every run. */
@@ -56,4 +57,25 @@ export function recording(seconds: number) {
   };
   for (const [offset, value] of Object.entries(fields)) bytes.writeUInt32LE(value, Number(offset));
   return bytes;
+}
+
+/** A short MP4 of one colour, which the browser itself records. */
+export async function filmOf(page: Page, colour: string) {
+  const bytes = await page.evaluate(async (fillStyle) => {
+    const canvas = document.createElement('canvas');
+    const pen = Object.assign(canvas.getContext('2d'), { fillStyle });
+    const recorder = new MediaRecorder(canvas.captureStream(), { mimeType: 'video/mp4' });
+    const parts = [];
+    recorder.ondataavailable = ({ data }) => parts.push(data);
+    let framesLeft = Infinity;
+    recorder.onstart = () => (framesLeft = 30);
+    recorder.start();
+    while (framesLeft-- > 0) {
+      pen.fillRect(0, 0, canvas.width, canvas.height);
+      await new Promise(requestAnimationFrame);
+    }
+    await new Promise((stopped) => ((recorder.onstop = stopped), recorder.stop()));
+    return [...new Uint8Array(await new Blob(parts).arrayBuffer())];
+  }, colour);
+  return Buffer.from(bytes);
 }

@@ -148,3 +148,41 @@ test('a member who is removed is told, and the workspace leaves their device', a
     .poll(() => [...device.storage.records.keys()].filter((key) => key.includes(first.id)))
     .toEqual([]);
 });
+
+test('a session that the server ends takes the cached conversations with it, and leaves what was typed', async () => {
+  const { device, shop, id } = await rig.holding();
+  device.session().account.drafts.update(shop.id, id, { text: 'Half a thought' });
+
+  await shop.owner.post('/auth/sign-out', { refreshToken: (await readTokens(device.secrets))!.refreshToken });
+  await device.inTime(() => device.session().ended);
+
+  await expect
+    .poll(() => [...device.storage.records.keys()].map((key) => key.split('/')[1]).sort())
+    .toEqual(['draft', 'server']);
+});
+
+test('files that are still being copied at a sign-out are not stored after it', async () => {
+  const { device, shop, id } = await rig.holding();
+  const file = {
+    type: 'document',
+    uri: 'Prices',
+    fileName: 'a.txt',
+    mimeType: 'text/plain',
+    sizeBytes: 6,
+  } as const;
+  const { keep } = device.files;
+  const copies: (() => void)[] = [];
+  device.files.keep = (...what) => new Promise((done) => copies.push(() => done(keep(...what))));
+  const storing = Promise.allSettled([
+    device.session().account.drafts.attach(shop.id, id, file),
+    device.actions().send(id, { text: 'Caption', files: [file] }),
+  ]);
+  await until(() => copies.length === 2);
+
+  await device.engine.session.signOut();
+  for (const finish of copies) finish();
+  await storing;
+
+  expect([...device.storage.records.keys()]).toEqual(['staff-console/server/']);
+  expect(device.files.kept.size).toBe(0);
+});

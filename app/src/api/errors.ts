@@ -6,19 +6,12 @@ import { isAxiosError, isCancel } from 'axios';
 export type FailureCode = ErrorCode | 'offline' | 'cancelled' | 'storage_full' | 'unsent';
 
 export class ApiError extends Error {
-  readonly code: FailureCode;
-  readonly holderName: string | null;
-  readonly retryAfterMs: number | null;
-
   constructor(
-    code: FailureCode,
+    readonly code: FailureCode,
     message: string,
-    details: { holderName?: string | null; retryAfterMs?: number | null } = {},
+    readonly retryAfterMs: number | null = null,
   ) {
     super(message);
-    this.code = code;
-    this.holderName = details.holderName ?? null;
-    this.retryAfterMs = details.retryAfterMs ?? null;
   }
 }
 
@@ -38,10 +31,8 @@ export function toApiError(error: unknown): ApiError {
   }
   const refusal = error.response?.data?.error;
   if (refusal?.code) {
-    return new ApiError(refusal.code, refusal.message, {
-      holderName: refusal.holderName,
-      retryAfterMs: Number(error.response?.headers['retry-after']) * 1000 || null,
-    });
+    const retryAfterMs = Number(error.response?.headers['retry-after']) * 1000 || null;
+    return new ApiError(refusal.code, refusal.message, retryAfterMs);
   }
   // Without our error body, the answer came from a proxy or a Wi-Fi sign-in page.
   if (error.response?.status === 413) return new ApiError('too_large', 'The file is too large.');

@@ -1,9 +1,9 @@
 /** The app's one sync engine, on the real device. */
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import { fileKeeper } from '../services/files/keeper';
 import { randomUUID } from 'expo-crypto';
+import { fileKeeper } from '../services/files/keeper';
+import { asSocket } from '../sync/asSocket';
 import { Engine } from '../sync/engine';
-import { asSocket } from '../sync/webSocket';
 import { connectSocket, defaultServerUrl, onForeignWrite } from './host';
 import { secrets } from './secrets';
 import { watchSurroundings } from './surroundings';

@@ -2,7 +2,7 @@
 import { useRef, useState } from 'react';
 import { errorWords } from '@/api/errors';
 
-export interface Attempt {
+interface Attempt {
   busy: boolean;
   error: string | null;
   setError: (error: string | null) => void;

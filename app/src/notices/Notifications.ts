@@ -4,6 +4,7 @@
  */
 import type { Notice } from '@staff-console/protocol';
 import type { Tray } from '@/services/push/PushService';
+import { inTurns } from '@/utils/inTurns';
 import { conversationCount, type Words } from './words';
 
 export const TEST_ID = 'test';
@@ -18,7 +19,7 @@ export class Notifications {
   private owed = new Set<string>();
   private flood: { rangAt: number; title: string } | null = null;
   private standing: ReadonlySet<string> = new Set();
-  private turn: Promise<unknown> = Promise.resolve();
+  private readonly inTurn = inTurns();
 
   constructor(
     private readonly tray: Pick<Tray, 'show' | 'shownIds' | 'withdraw'>,
@@ -31,8 +32,7 @@ export class Notifications {
     this.standing = new Set(standing.map(({ id }) => id));
     this.raised = [...this.raised, ...fresh].filter(({ id }) => this.standing.has(id));
     for (const { id } of fresh) this.owed.add(id);
-    // A notification that the system refuses must not hold up the next.
-    return (this.turn = this.turn.then(() => this.apply()).catch(() => undefined));
+    return this.inTurn(() => this.apply()).catch(() => undefined);
   }
 
   /** The user is back, so what comes next is news again and no part of a flood. */

@@ -8,20 +8,19 @@ import { tray } from '@/services/push/tray';
 import { PUSH_CHOICES_KEY, usePermission, usePushChoices } from '@/stores/pushStore';
 import { inBackground } from '@/sync/context';
 import type { Cancel } from '@/sync/ports';
+import { inTurns } from '@/utils/inTurns';
 import { Notifier } from './Notifier';
 
 let notifier: Notifier | null = null;
 /** Registrations take turns, so that the last choice is the one that the server keeps. */
-let registering: Promise<unknown> = Promise.resolve();
+const inTurn = inTurns();
 
 export const dismissNotices = (notices: readonly Notice[]): void => notifier?.list.dismiss(notices);
 export const dismissOpenedNotices = (): void => notifier?.dismissOpened();
 
 /** One that fails is made good when the socket is next live. */
 function register(): void {
-  registering = registering
-    .then(async () => notifier && pushService.register(await pushService.getToken()))
-    .catch(() => undefined);
+  inBackground(inTurn(async () => notifier && pushService.register(await pushService.getToken())));
 }
 
 function readPermission(): void {

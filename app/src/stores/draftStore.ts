@@ -23,8 +23,8 @@ export interface Draft {
 
 export const EMPTY_DRAFT: Draft = { text: '', quote: null, templateId: null, fields: [], files: [] };
 
-export type DraftState = Readonly<Record<string, Draft | undefined>>;
-export type DraftStore = StoreApi<DraftState>;
+type DraftState = Readonly<Record<string, Draft | undefined>>;
+type DraftStore = StoreApi<DraftState>;
 
 export function createDraftStore(): DraftStore {
   return createStore<DraftState>(() => ({}));

@@ -2,7 +2,7 @@
 import type { Notice } from '@staff-console/protocol';
 import { create } from 'zustand';
 
-export interface NoticeState {
+interface NoticeState {
   /** Oldest first. */
   notices: readonly Notice[];
   /** A customer has needed this user, so it is plain what notifications would be for. */

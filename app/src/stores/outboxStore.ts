@@ -23,13 +23,13 @@ export interface OutboxItem {
   failure: { code: FailureCode; words: string; afterPosition: number | null } | null;
 }
 
-export interface OutboxState {
+interface OutboxState {
   /** In the order of sending. */
   items: readonly OutboxItem[];
   /** From 0 to 1, by item. */
   uploads: Readonly<Record<string, number | undefined>>;
 }
-export type OutboxStore = StoreApi<OutboxState>;
+type OutboxStore = StoreApi<OutboxState>;
 
 export function createOutboxStore(): OutboxStore {
   return createStore<OutboxState>(() => ({ items: [], uploads: {} }));

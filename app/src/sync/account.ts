@@ -4,11 +4,11 @@ import type { Context } from './context';
 import { Courier, type Recipient } from './courier';
 import { Credentials, type OwnedTokens } from './credentials';
 import { Drafts } from './drafts';
+import { keyOf } from './localStore';
 import { Outbox } from './outbox';
-import { keyOf } from './shelf';
 import { TemplateUses } from './templateUses';
 
-export interface AccountListener extends Omit<Recipient, 'apiFor'> {
+interface AccountListener extends Omit<Recipient, 'apiFor'> {
   onExpired(): void;
 }
 
@@ -30,8 +30,8 @@ export class Account {
     this.userId = tokens?.userId ?? '';
     this.credentials = new Credentials(tokens, context.ports.secrets, anonymous, listener.onExpired);
     this.outbox = new Outbox(context, this.userId);
-    this.drafts = new Drafts(context.shelf, this.userId, context.ports);
-    this.templateUses = new TemplateUses(context.shelf, this.userId);
+    this.drafts = new Drafts(context.localStore, this.userId, context.ports);
+    this.templateUses = new TemplateUses(context.localStore, this.userId);
     this.courier = new Courier(context, this.outbox, { ...listener, apiFor: (id) => this.apiFor(id) });
   }
 
@@ -51,10 +51,12 @@ export class Account {
 
   /** Leaves alone what another user, whose session expired here, has yet to send. */
   async wipe(): Promise<void> {
-    await Promise.all(this.outbox.items().map((item) => this.outbox.remove(item)));
-    await this.drafts.releaseFiles();
-    for (const kind of ['outbox', 'draft', 'uses', 'cache'] as const) {
-      await this.context.shelf.clear(keyOf(kind, this.userId));
-    }
+    await Promise.all([this.outbox.wipe(), this.drafts.wipe(), this.templateUses.wipe(), this.forgetSeen()]);
+  }
+
+  /** Removes the device's copy of what the server showed this user. */
+  async forgetSeen(): Promise<void> {
+    const { localStore, ports } = this.context;
+    await Promise.allSettled([localStore.clear(keyOf('cache', this.userId)), ports.files.forgetViewed()]);
   }
 }

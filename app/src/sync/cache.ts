@@ -14,7 +14,7 @@ import { completeTo, conversationIn, type WorkspaceState } from '../stores/works
 import type { Context } from './context';
 import { latestFirst } from './inboxView';
 import type { ListName } from './listView';
-import { keyOf, type Shelf } from './shelf';
+import { keyOf, type LocalStore } from './localStore';
 import { shownThread } from './threadEntries';
 
 export const CACHE_BOUNDS = {
@@ -90,9 +90,13 @@ function asThreads(stored: readonly StoredThread[]): Map<string, Thread> {
 }
 
 /** Leaves only this user's caches of these workspaces. */
-export async function pruneCaches(shelf: Shelf, userId: string, workspaceIds: string[]): Promise<void> {
-  for (const key of await shelf.keys(keyOf('cache'))) {
-    if (!workspaceIds.some((id) => key.startsWith(keyOf('cache', userId, id)))) await shelf.remove(key);
+export async function pruneCaches(
+  localStore: LocalStore,
+  userId: string,
+  workspaceIds: string[],
+): Promise<void> {
+  for (const key of await localStore.keys(keyOf('cache'))) {
+    if (!workspaceIds.some((id) => key.startsWith(keyOf('cache', userId, id)))) await localStore.remove(key);
   }
 }
 
@@ -121,10 +125,10 @@ export class Cache {
   }
 
   async read(): Promise<Partial<WorkspaceState>> {
-    const { shelf, device } = this.context;
-    const stored = await shelf.read<Stored>(this.inboxKey);
+    const { localStore, device } = this.context;
+    const stored = await localStore.read<Stored>(this.inboxKey);
     for (const name of Object.keys(STORED_OF)) {
-      this.storedLists[name] = (await shelf.read<unknown[]>(this.listKey(name))) ?? undefined;
+      this.storedLists[name] = (await localStore.read<unknown[]>(this.listKey(name))) ?? undefined;
     }
     const lists = { ...this.storedLists };
     if (!stored) return { lists };
@@ -138,7 +142,7 @@ export class Cache {
   }
 
   async write(state: WorkspaceState): Promise<void> {
-    const { shelf, device } = this.context;
+    const { localStore, device } = this.context;
     const { counts, usage, workspace } = state.replica;
     const latest = [...state.replica.conversations.values()].sort(latestFirst);
     const conversations = fitting(latest.slice(0, CACHE_BOUNDS.conversations));
@@ -155,11 +159,11 @@ export class Cache {
       ),
       threads,
     };
-    const writes = [shelf.cache(this.inboxKey, JSON.stringify(stored))];
+    const writes = [localStore.cache(this.inboxKey, JSON.stringify(stored))];
     for (const [name, storedOf] of Object.entries(STORED_OF)) {
       const items = state.lists[name];
       if (!items || items === this.storedLists[name]) continue;
-      writes.push(shelf.cache(this.listKey(name), JSON.stringify(storedOf(items))));
+      writes.push(localStore.cache(this.listKey(name), JSON.stringify(storedOf(items))));
       this.storedLists[name] = items;
     }
     await Promise.all(writes);

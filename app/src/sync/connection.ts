@@ -22,7 +22,7 @@ const GRACE_MS = 1500;
 
 type Status = WorkspaceState['connection'];
 
-export interface Follower {
+interface Follower {
   /** The last event applied; null when the device must refetch before it can follow the log. */
   appliedSeq(): number | null;
   refetch(): Promise<void>;

@@ -1,14 +1,14 @@
 /** What every part of `sync/` is given. */
 import type { Notice } from '@staff-console/protocol';
 import type { DeviceStore } from '../stores/deviceStore';
+import type { LocalStore } from './localStore';
 import type { Ports } from './ports';
-import type { Shelf } from './shelf';
 
 export type Signal = { type: 'notice'; data: Notice } | { type: 'connected' };
 
 export interface Context {
   ports: Ports;
-  shelf: Shelf;
+  localStore: LocalStore;
   device: DeviceStore;
   isOnline(): boolean;
   serverNow(): number;

@@ -1,9 +1,9 @@
 /** The root of `sync/`, and the one watcher of the network, the app's state and other tabs. */
 import { createDeviceStore } from '../stores/deviceStore';
 import { inBackground, type Context, type Signal } from './context';
+import { LocalStore, keyOf } from './localStore';
 import type { Cancel, Ports } from './ports';
 import { Session } from './session';
-import { Shelf, keyOf } from './shelf';
 import { SignOuts } from './signOuts';
 
 export class Engine {
@@ -17,7 +17,7 @@ export class Engine {
     const context: Context = {
       ports,
       device: this.device,
-      shelf: new Shelf(ports.storage, this.device),
+      localStore: new LocalStore(ports.storage, this.device),
       isOnline: () => this.device.getState().online,
       serverNow: () => this.serverNow(),
       signal: (signal) => this.onSignal(signal),

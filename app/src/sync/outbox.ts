@@ -1,9 +1,10 @@
 /** The stored queue of unsent messages. One key an item, so that two tabs never overwrite each other. */
+import { sessionEnded } from '../api/errors';
 import { createOutboxStore, type OutboxItem } from '../stores/outboxStore';
 import { inBackground, type Context } from './context';
-import { keyOf, storageFull } from './shelf';
+import { keyOf, whyNotStored } from './localStore';
 
-export type NewItem = Omit<OutboxItem, 'id' | 'mediaId' | 'queuedAt' | 'attempts' | 'failure'>;
+type NewItem = Omit<OutboxItem, 'id' | 'mediaId' | 'queuedAt' | 'attempts' | 'failure'>;
 
 function inSendingOrder(a: OutboxItem, b: OutboxItem): number {
   return a.queuedAt - b.queuedAt || (a.id < b.id ? -1 : 1);
@@ -12,6 +13,7 @@ function inSendingOrder(a: OutboxItem, b: OutboxItem): number {
 export class Outbox {
   readonly store = createOutboxStore();
   private lastQueuedAt = 0;
+  private isWiped = false;
 
   constructor(
     private readonly context: Context,
@@ -19,13 +21,13 @@ export class Outbox {
   ) {}
 
   async load(): Promise<void> {
-    const keys = await this.context.shelf.keys(keyOf('outbox', this.userId));
+    const keys = await this.context.localStore.keys(keyOf('outbox', this.userId));
     await Promise.all(keys.map((key) => this.reread(key)));
   }
 
   async reread(key: string): Promise<void> {
     if (!key.startsWith(keyOf('outbox', this.userId))) return;
-    const item = await this.context.shelf.read<OutboxItem>(key);
+    const item = await this.context.localStore.read<OutboxItem>(key);
     this.show([key.split('/').at(-2) ?? ''], item ? [item] : []);
   }
 
@@ -43,14 +45,16 @@ export class Outbox {
 
   /** Resolves once all are stored, with their files. If one does not fit, none is queued. */
   async add(additions: readonly NewItem[]): Promise<void> {
-    const { ports, shelf } = this.context;
+    const { ports, localStore } = this.context;
     const items = additions.map((addition) => ({ ...addition, ...this.freshTurn(), id: ports.newId() }));
     try {
       for (const item of items) item.file &&= await ports.files.keep(item.id, item.file);
-      for (const item of items) await shelf.keep(this.keyFor(item), item);
-    } catch {
+      for (const item of items) await localStore.keep(this.keyFor(item), item);
+      // A large file takes a while to copy.
+      if (this.isWiped) throw sessionEnded();
+    } catch (error) {
       await Promise.all(items.map((item) => this.remove(item)));
-      throw storageFull();
+      throw whyNotStored(error);
     }
     this.show([], items);
   }
@@ -66,14 +70,20 @@ export class Outbox {
     const item = { ...before, ...change };
     this.show([id], [item]);
     // On a full device the earlier record stands, and still holds the message.
-    const stillStored = await this.context.shelf.replace(this.keyFor(item), item).catch(() => true);
+    const stillStored = await this.context.localStore.replace(this.keyFor(item), item).catch(() => true);
     if (!stillStored) this.show([id], []);
   }
 
   async remove(item: OutboxItem): Promise<void> {
     this.show([item.id], []);
-    await this.context.shelf.remove(this.keyFor(item));
+    await this.context.localStore.remove(this.keyFor(item));
     if (item.file) inBackground(this.context.ports.files.release(item.id));
+  }
+
+  async wipe(): Promise<void> {
+    this.isWiped = true;
+    await Promise.all(this.items().map((item) => this.remove(item)));
+    await this.context.localStore.clear(keyOf('outbox', this.userId));
   }
 
   private freshTurn(): Pick<OutboxItem, 'mediaId' | 'queuedAt' | 'attempts' | 'failure'> {

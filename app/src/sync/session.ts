@@ -9,8 +9,8 @@ import { Account } from './account';
 import { CACHE_BOUNDS, pruneCaches } from './cache';
 import { inBackground, type Context } from './context';
 import { TOKENS_KEY, readTokens, writeTokens, type OwnedTokens } from './credentials';
+import { keyOf } from './localStore';
 import { normalizeServerUrl } from './serverUrl';
-import { keyOf } from './shelf';
 import type { SignOuts } from './signOuts';
 import { WorkspaceLink } from './workspaceLink';
 
@@ -35,18 +35,18 @@ export class Session {
 
   /** Takes up the stored session: at a start, or because another tab signed in or out. */
   async restore(): Promise<void> {
-    const { shelf, ports } = this.context;
+    const { localStore, ports } = this.context;
     const { era } = this;
-    const serverUrl = (await shelf.read<string>(keyOf('server'))) ?? ports.defaultServerUrl();
-    const stored = await shelf.read<StoredSession>(keyOf('session'));
+    const serverUrl = (await localStore.read<string>(keyOf('server'))) ?? ports.defaultServerUrl();
+    const stored = await localStore.read<StoredSession>(keyOf('session'));
     const tokens = await readTokens(ports.secrets).catch(() => null);
     if (this.era !== era) return;
     this.store.setState({ serverUrl });
     if (!serverUrl || !stored || stored.user.id !== tokens?.userId) {
-      const { status, user } = this.store.getState();
+      const { status, user, account } = this.store.getState();
       if (status !== 'signedOut') this.close('signedOut');
       // Closing saved this tab's cache, after the tab that signed out had wiped it.
-      if (user) await shelf.clear(keyOf('cache', user.id));
+      if (user) await account.forgetSeen();
     } else if (stored.user.id !== this.store.getState().user?.id) await this.open(serverUrl, stored, tokens);
   }
 
@@ -56,7 +56,7 @@ export class Session {
       throw new ApiError('invalid', 'Sign out before changing the server.');
     }
     this.store.setState({ serverUrl });
-    await this.context.shelf.keep(keyOf('server'), serverUrl);
+    await this.context.localStore.keep(keyOf('server'), serverUrl);
   }
 
   async requestCode(email: string): Promise<void> {
@@ -68,9 +68,9 @@ export class Session {
     const { user, workspaces, ...tokens } = await postCode(api, email.trim(), code.replace(/\s/g, ''));
     const stored = { user, workspaces, recent: [] };
     // Tokens are only ever shown to the server that issued them, even if the default one changes.
-    await this.context.shelf.keep(keyOf('server'), api.url(''));
+    await this.context.localStore.keep(keyOf('server'), api.url(''));
     await writeTokens(this.context.ports.secrets, user.id, tokens);
-    await this.context.shelf.keep(keyOf('session'), stored);
+    await this.context.localStore.keep(keyOf('session'), stored);
     await this.open(api.url(''), stored, { ...tokens, userId: user.id });
   }
 
@@ -150,22 +150,22 @@ export class Session {
 
   /** Stores the session, and drops the caches of workspaces that were left long ago or are lost. */
   private remember(): void {
-    const { shelf } = this.context;
+    const { localStore } = this.context;
     const { user, workspaces, workspace } = this.store.getState();
     if (!user) return;
     const visited = [...new Set([...(workspace ? [workspace.id] : []), ...this.recent])];
     this.recent = visited
       .filter((id) => workspaces.some((w) => w.id === id))
       .slice(0, CACHE_BOUNDS.workspaces);
-    inBackground(pruneCaches(shelf, user.id, this.recent));
-    inBackground(shelf.replace(keyOf('session'), { user, workspaces, recent: this.recent }));
+    inBackground(pruneCaches(localStore, user.id, this.recent));
+    inBackground(localStore.replace(keyOf('session'), { user, workspaces, recent: this.recent }));
   }
 
   private async forget({ userId }: Account): Promise<void> {
-    const { ports, shelf } = this.context;
+    const { ports, localStore } = this.context;
     if ((await readTokens(ports.secrets))?.userId !== userId) return;
     await ports.secrets.removeItem(TOKENS_KEY);
-    await shelf.remove(keyOf('session'));
+    await localStore.remove(keyOf('session'));
   }
 
   private anonymousApi(): Api {
@@ -184,7 +184,8 @@ export class Session {
     const account: Account = new Account(this.context, serverUrl, tokens, {
       onExpired: () => {
         this.close('signedOut', sessionEnded().message);
-        inBackground(this.forget(account));
+        // The operator may have ended it because the phone is lost. What the user typed waits for them.
+        inBackground(Promise.all([this.forget(account), account.forgetSeen()]));
       },
       onStored: (workspaceId, message) => {
         const { link } = this.store.getState();

@@ -1,7 +1,7 @@
 /** Finds the web and mail addresses in a message. Other schemes (file:, javascript:, intent:) stay text. */
 import { find } from 'linkifyjs';
 
-export interface Link {
+interface Link {
   start: number;
   end: number;
   href: string;

@@ -45,10 +45,14 @@ export function spanInWords(milliseconds: number): string {
   return minutes === 0 || hours >= 6 ? `${hours} h` : `${hours} h ${minutes} min`;
 }
 
-/** "4:07", down to "0:00". */
+/** "4:07". */
+export function minutesAndSeconds(seconds: number): string {
+  return `${Math.floor(seconds / 60)}:${String(Math.floor(seconds % 60)).padStart(2, '0')}`;
+}
+
+/** Shows "0:00" only once the time is up. */
 export function countdown(milliseconds: number): string {
-  const seconds = Math.max(0, Math.ceil(milliseconds / SECOND));
-  return `${Math.floor(seconds / 60)}:${String(seconds % 60).padStart(2, '0')}`;
+  return minutesAndSeconds(Math.max(0, Math.ceil(milliseconds / SECOND)));
 }
 
 /** "45 min left", but only in the last two hours of a reply window that is still open. */

@@ -1,9 +1,9 @@
 /** Reads WhatsApp's marks (*bold*, _italic_, ~struck~, `code`) and links into flat spans of plain text. */
 import { findLinks } from './links';
 
-export type Emphasis = 'bold' | 'italic' | 'struck' | 'code';
+type Emphasis = 'bold' | 'italic' | 'struck' | 'code';
 
-export interface Span {
+interface Span {
   text: string;
   emphasis: Emphasis[];
   href: string | null;

@@ -15,6 +15,7 @@ import {
   intentLauncher,
   pickable,
   picked,
+  player,
   sharing,
 } from '../support/phoneMedia';
 
@@ -159,4 +160,27 @@ test('signing out removes attached files from the phone', async () => {
   expect(keptFiles()).toHaveLength(before + 1);
   await engine.session.signOut();
   expect(keptFiles()).toHaveLength(before);
+});
+
+test('a voice note and a video show their length, and the video its first frame, without playing', async () => {
+  const { customer } = await heldConversation();
+  for (const spy of [player.play, player.release]) spy.mockClear();
+  await customer.sends({ bytes: samples.recording(1), mimeType: 'audio/wav' });
+  await customer.sends({ bytes: samples.noise(2000), mimeType: 'video/3gpp' });
+
+  for (const name of ['Play Voice note, 1:15', 'Play Video, 1:15'])
+    await screen.findByRole('button', { name });
+  expect(screen.getAllByLabelText('First frame')).toHaveLength(1);
+  expect([player.play.mock.calls.length, player.release.mock.calls.length]).toEqual([0, 2]);
+});
+
+test('an attached file that has gone from the phone is not blamed on a full store', async () => {
+  await heldConversation();
+  imagePicker.launchImageLibraryAsync.mockResolvedValueOnce(await photo());
+  await attach('Photo library');
+  await screen.findByRole('button', { name: 'Remove shelf.jpg' });
+  for (const file of keptFiles()) file.delete();
+
+  await press('Send');
+  await screen.findByText('The file is no longer on this device. Attach it again.');
 });

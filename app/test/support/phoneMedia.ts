@@ -59,7 +59,14 @@ export const imageManipulator = {
   SaveFormat: { JPEG: 'jpeg', PNG: 'png' },
 };
 
-export const player = { status: 'readyToPlay', play: jest.fn(), addListener: () => ({ remove() {} }) };
+export const player = {
+  status: 'readyToPlay',
+  duration: 75,
+  play: jest.fn(),
+  release: jest.fn(),
+  addListener: () => ({ remove() {} }),
+  generateThumbnailsAsync: async () => [{ uri: 'file:///first-frame' }],
+};
 export const audioStatus = { playing: true, currentTime: 0, duration: 3, error: null as string | null };
 
 export const audio = {
@@ -68,4 +75,8 @@ export const audio = {
   useAudioPlayerStatus: () => audioStatus,
 };
 
-export const video = { useVideoPlayer: () => player, VideoView: 'VideoView' };
+export const video = {
+  createVideoPlayer: () => player,
+  useVideoPlayer: () => player,
+  VideoView: 'VideoView',
+};

@@ -2,9 +2,9 @@
 import type { KnowledgeItem } from '@staff-console/protocol';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Banner } from '@/components/Banner';
 import { Button } from '@/components/Button';
 import { confirm } from '@/components/dialogs';
+import { SaveFailure } from '@/components/SaveFailure';
 import { Sheet } from '@/components/Sheet';
 import { Tabs } from '@/components/Tabs';
 import { useAttempt } from '@/hooks/useAttempt';
@@ -70,9 +70,7 @@ export function KnowledgeEditor({ item, knowledge, onClosed }: KnowledgeEditorPr
       onClosed={onClosed}
       footer={
         <View style={styles.footer}>
-          {visible && failure ? (
-            <Banner inset mood="error" message={failure} detail="What you entered is still here." />
-          ) : null}
+          <SaveFailure error={visible ? failure : null} />
           <View style={styles.buttons}>
             {item && (
               <Button kind="danger" label="Delete" busy={deleting.busy} onPress={() => remove(item)} />
@@ -92,6 +90,7 @@ export function KnowledgeEditor({ item, knowledge, onClosed }: KnowledgeEditorPr
       )}
       <KnowledgeFields
         form={form}
+        readOnly={saving.busy}
         errors={checkedType === form.type ? errors : {}}
         onChange={(changes) => setForm((earlier) => ({ ...earlier, ...changes }))}
       />

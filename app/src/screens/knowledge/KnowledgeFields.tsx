@@ -15,11 +15,13 @@ import { NOT_A_LINK, webAddressOf, type KnowledgeErrors, type KnowledgeForm } fr
 interface FieldsProps {
   form: KnowledgeForm;
   errors: KnowledgeErrors;
+  /** During a save, which closes the editor and would take a later change with it. */
+  readOnly: boolean;
   onChange: (changes: Partial<KnowledgeForm>) => void;
 }
 
 export function KnowledgeFields(props: FieldsProps): ReactElement {
-  const { form, errors, onChange } = props;
+  const { form, errors, readOnly, onChange } = props;
   const isWide = useIsWide();
   const isText = form.type === 'text';
   return (
@@ -30,6 +32,7 @@ export function KnowledgeFields(props: FieldsProps): ReactElement {
         label="Title"
         placeholder={isText ? 'Opening hours' : 'Optional'}
         value={form.title}
+        readOnly={readOnly}
         error={errors.title}
         onChangeText={(title) => onChange({ title })}
       />
@@ -40,6 +43,7 @@ export function KnowledgeFields(props: FieldsProps): ReactElement {
           multiline
           limit={LIMITS.knowledgeBodyCharacters}
           value={form.body}
+          readOnly={readOnly}
           error={errors.body}
           style={isWide ? styles.tallBody : styles.body}
           onChangeText={(body) => onChange({ body })}
@@ -49,7 +53,7 @@ export function KnowledgeFields(props: FieldsProps): ReactElement {
   );
 }
 
-function LinkField({ form, errors, onChange }: FieldsProps): ReactElement {
+function LinkField({ form, errors, readOnly, onChange }: FieldsProps): ReactElement {
   const previewing = useAttempt();
 
   function preview(): void {
@@ -68,6 +72,7 @@ function LinkField({ form, errors, onChange }: FieldsProps): ReactElement {
         autoCapitalize="none"
         autoCorrect={false}
         value={form.url}
+        readOnly={readOnly}
         error={errors.url ?? previewing.error}
         onChangeText={(url) => {
           previewing.setError(null);
@@ -79,7 +84,7 @@ function LinkField({ form, errors, onChange }: FieldsProps): ReactElement {
   );
 }
 
-function FileField({ form: { file }, errors, onChange }: FieldsProps): ReactElement {
+function FileField({ form: { file }, errors, readOnly, onChange }: FieldsProps): ReactElement {
   const picking = useAttempt();
   const error = picking.error ?? errors.file;
 
@@ -98,6 +103,7 @@ function FileField({ form: { file }, errors, onChange }: FieldsProps): ReactElem
         kind="secondary"
         icon="folder-open-outline"
         label={file ? 'Choose another file' : 'Choose file'}
+        disabled={readOnly}
         onPress={() => picking.run(pick)}
       />
     </Card>

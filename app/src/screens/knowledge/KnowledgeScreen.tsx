@@ -3,15 +3,14 @@ import type { KnowledgeItem } from '@staff-console/protocol';
 import { useState, type ReactElement } from 'react';
 import { FlatList } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { Banner } from '@/components/Banner';
 import { toast } from '@/components/dialogs';
 import { EmptyState, ErrorState } from '@/components/EmptyState';
+import { FetchFailure } from '@/components/FetchFailure';
 import { IconButton } from '@/components/IconButton';
 import { OfflineBanner } from '@/components/OfflineBanner';
 import { CONTENT_COLUMN, Screen } from '@/components/Screen';
 import { Skeleton } from '@/components/Skeleton';
 import { useServerNow } from '@/hooks/useServerNow';
-import { useConnection } from '@/hooks/useWorkspace';
 import { space } from '@/theme';
 import { MINUTE } from '@/utils/timeWords';
 import { KnowledgeCard } from './KnowledgeCard';
@@ -21,7 +20,6 @@ import { useKnowledge } from './useKnowledge';
 export function KnowledgeScreen(): ReactElement {
   const knowledge = useKnowledge();
   const { items, isLoading, error, refresh } = knowledge;
-  const { isOffline } = useConnection();
   const insets = useSafeAreaInsets();
   const now = useServerNow(MINUTE);
   const [editing, setEditing] = useState<{ item: KnowledgeItem | null } | null>(null);
@@ -47,9 +45,7 @@ export function KnowledgeScreen(): ReactElement {
       banners={
         <>
           <OfflineBanner />
-          {error && !isOffline && items.length > 0 ? (
-            <Banner mood="error" message={error} action={{ label: 'Try again', onPress: refresh }} />
-          ) : null}
+          <FetchFailure what="items" error={items.length > 0 ? error : null} onRetry={refresh} />
         </>
       }
     >

@@ -6,6 +6,7 @@ import { Banner } from '@/components/Banner';
 import { Button } from '@/components/Button';
 import { toast } from '@/components/dialogs';
 import { Field } from '@/components/Field';
+import { SaveFailure } from '@/components/SaveFailure';
 import { Skeleton } from '@/components/Skeleton';
 import { useAttempt } from '@/hooks/useAttempt';
 import { useLeaveGuard } from '@/hooks/useLeaveGuard';
@@ -69,9 +70,7 @@ function AiLinesFields({ lines, onSave }: AiLinesFieldsProps): ReactElement {
         {...bind('followUpLine')}
       />
       <Field label="Minutes before the follow-up" inputMode="numeric" {...bind('followUpAfterMinutes')} />
-      {saving.error ? (
-        <Banner inset mood="error" message={saving.error} detail="What you entered is still here." />
-      ) : null}
+      <SaveFailure error={saving.error} />
       <Button
         label="Save"
         disabled={!dirty || hasErrors(errors)}

@@ -1,4 +1,4 @@
-/** Sign out, after a word about unsent messages and about conversations that the user still holds. */
+/** Sign out, after a word about unsent messages and drafts, and about conversations that the user still holds. */
 import type { ReactElement } from 'react';
 import { useStore } from 'zustand';
 import { Banner } from '@/components/Banner';
@@ -10,10 +10,13 @@ import { useAccount } from '@/hooks/useWorkspace';
 import { countOf } from '@/utils/countWords';
 import { useHeldConversations } from './useHeldConversations';
 
-function confirmLosing(unsent: number): Promise<boolean> {
+const draftWords = (drafts: number): string =>
+  drafts > 0 ? ` You also lose ${countOf(drafts, 'draft')}.` : '';
+
+function confirmLosing(unsent: number, drafts: number): Promise<boolean> {
   return confirm({
     title: `${countOf(unsent, 'message')} not sent`,
-    message: 'Signing out removes unsent messages from this device, and your customers never get them.',
+    message: `Signing out removes unsent messages from this device, and your customers never get them.${draftWords(drafts)}`,
     confirmLabel: 'Discard and sign out',
     cancelLabel: 'Stay signed in',
     destructive: true,
@@ -32,23 +35,30 @@ function askAboutHeld(held: number): Promise<'pass' | 'keep' | null> {
   });
 }
 
-function confirmPlainly(): Promise<boolean> {
+function confirmPlainly(drafts: number): Promise<boolean> {
   return confirm({
     title: 'Sign out?',
-    message: 'Your drafts and the saved conversations are removed from this device.',
+    message: `The saved conversations are removed from this device.${draftWords(drafts)}`,
     confirmLabel: 'Sign out',
+    destructive: drafts > 0,
   });
 }
 
 export function SignOutButton(): ReactElement {
   const { signOut } = useSession();
-  const unsent = useStore(useAccount().outbox.store, ({ items }) => items.length);
+  const account = useAccount();
+  const unsent = useStore(account.outbox.store, ({ items }) => items.length);
+  const drafts = useStore(
+    account.drafts.store,
+    (all) => Object.values(all).filter((draft) => draft?.text.trim() || draft?.files.length).length,
+  );
   const held = useHeldConversations();
   const leaving = useAttempt();
 
   async function start(): Promise<void> {
-    if (unsent > 0 && !(await confirmLosing(unsent))) return;
-    if (unsent === 0 && held.count === 0 && !(await confirmPlainly())) return;
+    if (unsent > 0 && !(await confirmLosing(unsent, drafts))) return;
+    // With nothing to lose, the question about held conversations is confirmation enough.
+    if (unsent === 0 && (drafts > 0 || held.count === 0) && !(await confirmPlainly(drafts))) return;
     const choice = held.count > 0 ? await askAboutHeld(held.count) : 'keep';
     if (choice === null) return;
     await leaving.run(async () => {

@@ -10,10 +10,10 @@ import {
 import { useEffect, useRef, useState, type ReactElement } from 'react';
 import { StyleSheet, View, type TextInput } from 'react-native';
 import { saveTemplate } from '@/api/templates';
-import { Banner } from '@/components/Banner';
 import { Button } from '@/components/Button';
 import { toast } from '@/components/dialogs';
 import { Field } from '@/components/Field';
+import { SaveFailure } from '@/components/SaveFailure';
 import { Sheet } from '@/components/Sheet';
 import { Text } from '@/components/Text';
 import { useAttempt } from '@/hooks/useAttempt';
@@ -98,9 +98,7 @@ export function TemplateEditor({
       onClosed={onClosed}
       footer={
         <View style={styles.footer}>
-          {saving.error && (
-            <Banner inset mood="error" message="Not saved. Your text is still here." detail={saving.error} />
-          )}
+          <SaveFailure error={saving.error} />
           <Button label="Save" busy={saving.busy || !visible} onPress={save} />
         </View>
       }

@@ -6,7 +6,7 @@ import { acceptFor } from './pickDocuments';
 import { redraw } from './redraw';
 import type { LocalFile, PhotoFormat } from './types';
 
-export function isPhoto({ mimeType }: LocalFile): boolean {
+function isPhoto({ mimeType }: LocalFile): boolean {
   return mimeType.startsWith('image/');
 }
 

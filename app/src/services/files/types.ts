@@ -1,3 +1,5 @@
+import type { ImageProps } from 'expo-image';
+
 /** A file on this device. */
 export interface LocalFile {
   uri: string;
@@ -24,4 +26,11 @@ export interface RemoteFile {
   /** As the record came, so perhaps expired. */
   url: string;
   freshUrl(): Promise<string>;
+}
+
+/** What a voice note or a video shows before it is played. */
+export interface Preview {
+  /** Null when the file does not say. */
+  seconds: number | null;
+  picture: ImageProps['source'];
 }

@@ -7,10 +7,10 @@ import type { OutboxItem } from '@/stores/outboxStore';
 import type { OutgoingFile } from '@/sync/ports';
 import { attempt } from '../attempt';
 import { DescribedCard, LongPress, type Description } from './FileCard';
-import { showInViewer } from './FileViewer';
 import { Photo } from './Photo';
 import { UploadProgress } from './UploadProgress';
 import { useRemoteFile } from './useFileAddress';
+import { Video } from './Video';
 import { VoiceNote } from './VoiceNote';
 
 const NOUNS: Partial<Record<MessageType, string>> = {
@@ -44,7 +44,7 @@ function Document({ file }: { file: RemoteFile }): ReactElement {
 }
 
 function Absent({ message: { type, mediaState } }: { message: Message }): ReactElement {
-  const shape = type === 'image' ? 'picture' : 'row';
+  const shape = type === 'image' || type === 'video' ? 'picture' : 'row';
   const noun = NOUNS[type] ?? 'File';
   const description: Description =
     mediaState === 'failed'
@@ -60,21 +60,10 @@ function Absent({ message: { type, mediaState } }: { message: Message }): ReactE
 function Content({ message, local }: { message: Message; local: OutgoingFile | null }): ReactElement {
   const remote = useRemoteFile(message.media);
   if (message.type === 'image' && (remote ?? local)) return <Photo remote={remote} localUri={local?.uri} />;
-  if (local) {
-    return <DescribedCard {...describeDocument(local)} />;
-  }
+  if (local) return <DescribedCard {...describeDocument(local)} />;
   if (!remote) return <Absent message={message} />;
   if (message.type === 'audio') return <VoiceNote file={remote} />;
-  if (message.type !== 'video') return <Document file={remote} />;
-  return (
-    <DescribedCard
-      verb="Play"
-      icon="videocam-outline"
-      title="Video"
-      detail={sizeInWords(remote.sizeBytes)}
-      onPress={() => showInViewer({ kind: 'video', file: remote })}
-    />
-  );
+  return message.type === 'video' ? <Video file={remote} /> : <Document file={remote} />;
 }
 
 export function hasFile({ type }: Message): boolean {

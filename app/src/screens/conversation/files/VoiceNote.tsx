@@ -1,5 +1,4 @@
 /** A voice note. Only the one that is being listened to has a player, so starting one stops any other. */
-import { sizeInWords } from '@staff-console/protocol';
 import { setAudioModeAsync, useAudioPlayer, useAudioPlayerStatus } from 'expo-audio';
 import { useEffect, useState, type ReactElement } from 'react';
 import { View, type GestureResponderEvent } from 'react-native';
@@ -9,18 +8,16 @@ import { Touchable } from '@/components/Touchable';
 import { openFile } from '@/services/files/handOut';
 import type { RemoteFile } from '@/services/files/types';
 import { radius, size, space, themedStyles } from '@/theme';
+import { minutesAndSeconds } from '@/utils/timeWords';
 import { attempt } from '../attempt';
 import { Badge, DescribedCard, DISC, FileCard } from './FileCard';
+import { usePreview } from './usePreview';
 
 const SPEEDS = [1, 1.5, 2];
 const STEP_SECONDS = 5;
 const SEEK_ACTIONS = [{ name: 'increment' }, { name: 'decrement' }];
 
 const useListening = create<{ id: string; url: string } | null>(() => null);
-
-function clockTime(seconds: number): string {
-  return `${Math.floor(seconds / 60)}:${String(Math.floor(seconds % 60)).padStart(2, '0')}`;
-}
 
 function Player({ file, url }: { file: RemoteFile; url: string }): ReactElement {
   const styles = useStyles();
@@ -55,7 +52,7 @@ function Player({ file, url }: { file: RemoteFile; url: string }): ReactElement 
     seek((nativeEvent.locationX / trackWidth) * duration);
   const speed = SPEEDS.includes(playbackRate) ? playbackRate : 1;
   const nextSpeed = SPEEDS[SPEEDS.indexOf(speed) + 1] ?? 1;
-  const time = `${clockTime(currentTime)} / ${clockTime(duration)}`;
+  const time = `${minutesAndSeconds(currentTime)} / ${minutesAndSeconds(duration)}`;
 
   return (
     <FileCard shape="row">
@@ -109,13 +106,14 @@ async function listenTo(file: RemoteFile): Promise<void> {
 
 export function VoiceNote({ file }: { file: RemoteFile }): ReactElement {
   const url = useListening((current) => (current?.id === file.id ? current.url : null));
+  const { extent } = usePreview(file);
   if (url) return <Player file={file} url={url} />;
   return (
     <DescribedCard
       verb="Play"
       icon="play"
       title="Voice note"
-      detail={sizeInWords(file.sizeBytes)}
+      detail={extent}
       onPress={() => attempt(() => listenTo(file))}
     />
   );

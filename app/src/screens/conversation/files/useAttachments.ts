@@ -11,7 +11,7 @@ import type { Drafts } from '@/sync/drafts';
 
 export const MOST_ATTACHMENTS = 10;
 
-export interface Attachments {
+interface Attachments {
   files: readonly AttachedFile[];
   /** How many more are being compressed or copied. */
   preparing: number;

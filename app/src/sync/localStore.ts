@@ -1,6 +1,7 @@
 /** The device's store as JSON records. Keys read `staff-console/<kind>/<user>/<workspace>/<name>`. */
 import { ApiError } from '../api/errors';
 import type { DeviceStore } from '../stores/deviceStore';
+import { inTurns } from '../utils/inTurns';
 import type { KeyValueStore } from './ports';
 
 type Kind = 'server' | 'session' | 'outbox' | 'draft' | 'uses' | 'cache';
@@ -9,16 +10,21 @@ export function keyOf(kind: Kind, ...parts: string[]): string {
   return ['staff-console', kind, ...parts, ''].join('/');
 }
 
-export function storageFull(): ApiError {
+function storageFull(): ApiError {
   return new ApiError(
     'storage_full',
     'This device’s storage is full, so what you type cannot be kept. Free some space and try again.',
   );
 }
 
-export class Shelf {
+/** Why something could not be stored. A file that has gone says so itself; a device gives no reason but lack of room. */
+export function whyNotStored(error: unknown): ApiError {
+  return error instanceof ApiError ? error : storageFull();
+}
+
+export class LocalStore {
   /** Calls take turns, so that a read sees every write that was asked for before it. */
-  private turn: Promise<unknown> = Promise.resolve();
+  private readonly inTurn = inTurns();
 
   constructor(
     private readonly storage: KeyValueStore,
@@ -82,11 +88,5 @@ export class Shelf {
 
   private async clearNow(prefix: string): Promise<void> {
     await Promise.all((await this.keysNow(prefix)).map((key) => this.storage.removeItem(key)));
-  }
-
-  private inTurn<Result>(work: () => Promise<Result>): Promise<Result> {
-    const result = this.turn.then(work);
-    this.turn = result.catch(() => undefined);
-    return result;
   }
 }
