@@ -24,12 +24,17 @@ export interface Transaction extends Reader {
   announce(workspaceId: string): void;
 }
 
+interface WriteOptions {
+  /** For the inbox's shared commits: a connection whose plans stay warm, and which those who wait for locks cannot use up. */
+  isReserved: boolean;
+}
+
 /** Its `read` and `look` see committed rows only. */
 export interface Database extends Reader {
   dialect: 'sqlite' | 'postgres';
   read: Kysely<Tables>;
   /** Resolves once the commit is durable. No network call belongs inside. */
-  write<Result>(work: (transaction: Transaction) => Promise<Result>): Promise<Result>;
+  write<Result>(work: (transaction: Transaction) => Promise<Result>, options?: WriteOptions): Promise<Result>;
   /** As `in`, but one statement whatever the number of values, which may be none. */
   isAnyOf(column: string, values: readonly string[] | readonly number[]): RawBuilder<boolean>;
   /** Hears `announce` from other processes, as a hint that may get lost. */

@@ -1,4 +1,5 @@
 /** One transaction for the batches of several workspaces. */
+import type { Transaction } from '../../db/database.ts';
 import type { WhenHeld } from '../../db/lookup.ts';
 import type { Core } from '../../events/core.ts';
 import { lockWorkspaces } from '../../events/log.ts';
@@ -28,31 +29,34 @@ export async function commitBatches(
   }));
   const settled = new Map<string, Settled[]>();
   let hadBegun = false;
-  try {
-    await core.db.write(async (transaction) => {
-      // The lock is sent first, so the reads that go out with it see all that its last holder wrote.
-      const steps = [
-        lockWorkspaces(core, transaction, ids, whenHeld).then((locked) => ((hadBegun = true), locked)),
-        readStandings(transaction, ids, core.clock.now()),
-        new Loader(transaction, loadings).load(),
-      ] as const;
-      await Promise.allSettled(steps);
-      const [locked, standings] = await Promise.all(steps);
 
-      for (const loading of loadings) {
-        const { workspaceId } = loading;
-        const lock = locked.find(({ write }) => write.workspaceId === workspaceId);
-        if (!lock) continue;
-        const { write } = lock;
-        const period = periodStartAt(write.now);
-        // A month may have ended during the wait for the lock.
-        const standing =
-          standings.find(({ id, ledger }) => id === workspaceId && ledger.periodStart === period) ??
-          (await readStanding(write, workspaceId, write.now));
-        settled.set(workspaceId, await runBatch(core, write, loading, standing));
-        lock.appendEvents();
-      }
-    });
+  async function work(transaction: Transaction): Promise<void> {
+    // The lock is sent first, so the reads that go out with it see all that its last holder wrote.
+    const steps = [
+      lockWorkspaces(core, transaction, ids, whenHeld).then((locked) => ((hadBegun = true), locked)),
+      readStandings(transaction, ids, core.clock.now()),
+      new Loader(transaction, loadings).load(),
+    ] as const;
+    await Promise.allSettled(steps);
+    const [locked, standings] = await Promise.all(steps);
+
+    for (const loading of loadings) {
+      const { workspaceId } = loading;
+      const lock = locked.find(({ write }) => write.workspaceId === workspaceId);
+      if (!lock) continue;
+      const { write } = lock;
+      const period = periodStartAt(write.now);
+      // A month may have ended during the wait for the lock.
+      const standing =
+        standings.find(({ id, ledger }) => id === workspaceId && ledger.periodStart === period) ??
+        (await readStanding(write, workspaceId, write.now));
+      settled.set(workspaceId, await runBatch(core, write, loading, standing));
+      lock.appendEvents();
+    }
+  }
+
+  try {
+    await core.db.write(work, { isReserved: whenHeld === 'skip' });
     return { settled };
   } catch (error) {
     return { error, hadBegun };
