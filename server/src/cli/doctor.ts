@@ -69,7 +69,7 @@ async function checkMail({ SMTP_URL }: Settings): Promise<string> {
 async function checkModel(settings: Settings): Promise<string> {
   if (!settings.AI_BASE_URL) return 'none is set, so the embedded answerer replies';
   const signal = AbortSignal.timeout(MODEL_PATIENCE_MS);
-  const choice = await complete({ settings, fetch }, [{ role: 'user', content: '"Hello"' }], signal).catch(
+  const choice = await complete({ settings }, [{ role: 'user', content: '"Hello"' }], signal).catch(
     (error: unknown) =>
       needsFix(
         signal.aborted
@@ -88,8 +88,8 @@ function checkWebhook(settings: Settings): string {
   return `give Meta ${settings.PUBLIC_URL}/webhooks/whatsapp`;
 }
 
-async function checkChannels({ db, secrets, settings, fetch, clock }: Core): Promise<void> {
-  const whatsapp = createWhatsAppClient({ apiUrl: settings.WHATSAPP_API_URL, fetch, clock });
+async function checkChannels({ db, secrets, settings, clock }: Core): Promise<void> {
+  const whatsapp = createWhatsAppClient({ apiUrl: settings.WHATSAPP_API_URL, clock });
   const workspaces = await db.read.selectFrom('workspaces').selectAll().orderBy('id').execute();
   if (workspaces.length === 0)
     await report('Workspaces', () => needsFix('There is none. Run "workspace add", or check DATA_DIR.'));

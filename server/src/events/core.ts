@@ -1,4 +1,4 @@
-/** What every subject of the server is given. Time, ids and the network come from here, so that tests can replace them. */
+/** What every subject of the server is given. Time and ids come from here, so that tests can replace them. */
 import { EventEmitter } from 'node:events';
 import { mkdirSync } from 'node:fs';
 import type { Logger } from 'pino';
@@ -21,7 +21,6 @@ export interface Core {
   settings: Settings;
   clock: Clock;
   newId: () => string;
-  fetch: typeof fetch;
   log: Logger;
   db: Database;
   secrets: Secrets;
@@ -30,7 +29,7 @@ export interface Core {
   commits: EventEmitter<{ events: [Appended]; notices: []; arrival: [sentAt: number] }>;
 }
 
-export type Replacements = Partial<Pick<Core, 'clock' | 'newId' | 'fetch' | 'log' | 'db'>>;
+export type Replacements = Partial<Pick<Core, 'clock' | 'newId' | 'log' | 'db'>>;
 
 export async function openCore(settings: Settings, replacements: Replacements = {}): Promise<Core> {
   mkdirSync(settings.DATA_DIR, { recursive: true, mode: 0o700 });
@@ -39,7 +38,6 @@ export async function openCore(settings: Settings, replacements: Replacements = 
     settings,
     clock: systemClock,
     newId: () => timeOrderedId(),
-    fetch,
     ...replacements,
     log,
     db: replacements.db ?? (await openDatabase(settings, log)),

@@ -33,7 +33,6 @@ export function createServices(
     inbox: createInbox(core),
     whatsapp: createWhatsAppClient({
       apiUrl: core.settings.WHATSAPP_API_URL,
-      fetch: core.fetch,
       clock: core.clock,
     }),
     mediaStore: openMediaStore(core.settings),

@@ -8,7 +8,7 @@ import { startFetchingFiles } from '../delivery/fetch-files.ts';
 import type { Core } from '../events/core.ts';
 import { pruneEvents } from '../events/pruning.ts';
 import { startOfferingAmendments } from '../inbox/stray-amendments.ts';
-import { clearOldOddEntries } from '../inbox/webhook.ts';
+import { clearOldOddEntries } from '../inbox/odd-entries.ts';
 import { startKnowledgeJobs } from '../knowledge/processing.ts';
 import { startClearingFiles } from '../media/clearing.ts';
 import { startDigests } from '../push/digest.ts';

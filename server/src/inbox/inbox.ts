@@ -5,8 +5,15 @@ import type { Waiter } from './batch/queues.ts';
 import type { Command, ResultOf } from './commands.ts';
 
 export interface Inbox {
-  /** Resolves once the command's outcome is durably stored. Commands for one workspace apply in the order submitted. */
-  submit<Given extends Command>(workspaceId: string, command: Given): Promise<ResultOf<Given['kind']>>;
+  /**
+   * Resolves once the command's outcome is durably stored. Commands for one workspace apply in the order submitted.
+   * With `phoneNumberId`, it is refused as not found unless that is still the workspace's number.
+   */
+  submit<Given extends Command>(
+    workspaceId: string,
+    command: Given,
+    phoneNumberId?: string,
+  ): Promise<ResultOf<Given['kind']>>;
   /** Hands back all that a removed member held. */
   releaseHeldBy(workspaceId: string, userId: string): Promise<void>;
   /** Tries at once what waited for the channel to work again. */
@@ -15,9 +22,9 @@ export interface Inbox {
 
 export function createInbox(core: Core, lingerMs?: number): Inbox {
   const enqueue = createCommitter(core, lingerMs);
-  const submit: Inbox['submit'] = (workspaceId, command) =>
+  const submit: Inbox['submit'] = (workspaceId, command, phoneNumberId) =>
     new Promise((resolve, reject) =>
-      enqueue(workspaceId, { command, resolve: resolve as Waiter['resolve'], reject }),
+      enqueue(workspaceId, { command, phoneNumberId, resolve: resolve as Waiter['resolve'], reject }),
     );
 
   const conversationIds = core.db.read.selectFrom('conversations').select('id');

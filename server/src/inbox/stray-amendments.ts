@@ -29,8 +29,9 @@ export async function submitAmendment(
   inbox: Inbox,
   workspaceId: string,
   update: UpdateOf<'amendment'>,
+  phoneNumberId: string,
 ): Promise<void> {
-  if (await inbox.submit(workspaceId, update)) return;
+  if (await inbox.submit(workspaceId, update, phoneNumberId)) return;
   const stray = { workspaceId, update, arrivedAt: core.clock.now() };
   const dueAt = nextOfferAt(stray, stray.arrivedAt);
   await core.db.write((write) => addJobs(core, write, OFFER_AMENDMENT, [stray], dueAt));

@@ -19,7 +19,7 @@ async function post(core: Core, address: string, push: object, stopping: AbortSi
   const url = new URL(address);
   const login = url.username || url.password ? unescape(`${url.username}:${url.password}`) : null;
   url.username = url.password = '';
-  const response = await core.fetch(url, {
+  const response = await fetch(url, {
     method: 'POST',
     headers: {
       'content-type': 'application/json',

@@ -1,6 +1,7 @@
 /** Fetches a customer's file: asks where it is, then streams it from there. */
 import { LIMITS } from '@staff-console/protocol';
-import { callGraph, refusalOf, type GraphSettings } from './graph.ts';
+import { request as sendRequest, type Dispatcher } from 'undici';
+import { callGraph, isSuccess, refusalOf, type GraphSettings } from './graph.ts';
 import { idOf, numberOf, textOf } from './loose-json.ts';
 import { MEDIA_REFUSED, UNAVAILABLE, UNKNOWN_NUMBER } from './refusals.ts';
 import { watchSilence, type SilenceWatch } from './silence.ts';
@@ -10,7 +11,7 @@ const MEDIA_ORIGIN = 'https://lookaside.fbsbx.com';
 /** Where Meta may send a download on to. These get no token, and no other host gets a request. */
 const DELIVERY_NETWORK = /^https:\/\/[\w.-]+\.(fbcdn\.net|fbsbx\.com|whatsapp\.net)$/;
 const MOST_REDIRECTS = 3;
-/** The media host is reported to turn away the name that Node's fetch gives itself. */
+/** The media host is reported to turn away clients that give no name of their own. */
 const USER_AGENT = 'StaffConsole/1.0';
 
 function refused(refusal: Refusal): Download {
@@ -28,20 +29,20 @@ function isWebPage(mimeType: string | null): boolean {
 
 /** Redirects are followed here, since each one needs its own decision. Null when one leads away from Meta. */
 async function follow(
-  { apiUrl, fetch }: GraphSettings,
+  { apiUrl, request = sendRequest }: GraphSettings,
   { accessToken }: Channel,
   address: string,
   signal: AbortSignal,
-): Promise<Response | null> {
+): Promise<Dispatcher.ResponseData | null> {
   let url = new URL(address);
   for (let redirects = 0; redirects <= MOST_REDIRECTS; redirects++) {
     const trusted = url.origin === MEDIA_ORIGIN || url.origin === new URL(apiUrl).origin;
     if (!trusted && !DELIVERY_NETWORK.test(url.origin)) return null;
     const headers = { 'user-agent': USER_AGENT, ...(trusted && { authorization: `Bearer ${accessToken}` }) };
-    const response = await fetch(url.href, { headers, redirect: 'manual', signal });
-    const location = response.headers.get('location');
-    if (response.ok || location === null) return response;
-    await response.body?.cancel();
+    const response = await request(url.href, { headers, signal });
+    const location = textOf(response.headers.location);
+    if (isSuccess(response.statusCode) || location === null) return response;
+    await response.body.dump();
     url = new URL(location, url);
   }
   return null;
@@ -82,13 +83,13 @@ export async function download(
   try {
     const response = await follow(settings, channel, textOf(lookup.body.url) ?? '', silence.signal);
     if (!response) return refused(MEDIA_REFUSED);
-    const tooLarge = isTooLarge(response.headers.get('content-length'));
-    if (response.ok && response.body && !tooLarge) {
+    const tooLarge = isTooLarge(response.headers['content-length']);
+    if (isSuccess(response.statusCode) && !tooLarge) {
       const mimeType = idOf(lookup.body.mime_type) ?? 'application/octet-stream';
-      if (!isWebPage(response.headers.get('content-type')) || isWebPage(mimeType))
+      if (!isWebPage(textOf(response.headers['content-type'])) || isWebPage(mimeType))
         return { kind: 'found', mimeType, bytes: capped(response.body, silence) };
     }
-    await response.body?.cancel();
+    await response.body.dump();
     // An address lasts five minutes, and the next try asks for a new one.
     return refused(tooLarge ? MEDIA_REFUSED : UNAVAILABLE);
   } catch {

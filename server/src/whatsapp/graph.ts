@@ -1,4 +1,6 @@
 /** One call to the Graph API, and what its outcome lets us conclude. */
+import { Readable } from 'node:stream';
+import { request as sendRequest, type Dispatcher } from 'undici';
 import type { Clock } from '../runtime/clock.ts';
 import { fieldsOf, listOf, type Fields } from './loose-json.ts';
 import { DEAD_TOKEN, refusalFor, UNAVAILABLE } from './refusals.ts';
@@ -8,7 +10,8 @@ import type { Channel, Refusal } from './types.ts';
 export interface GraphSettings {
   /** With the version, as in `https://graph.facebook.com/v26.0`. */
   apiUrl: string;
-  fetch: typeof fetch;
+  /** Not `fetch`, which takes several times the processor time for each call. */
+  request?: typeof sendRequest;
   clock: Clock;
 }
 
@@ -23,19 +26,21 @@ export type GraphAnswer =
 const BEFORE_ANY_BYTE = /^(ECONNREFUSED|ENOTFOUND|EAI_AGAIN|UND_ERR_CONNECT_TIMEOUT)$|CERT|^UNABLE_TO_VERIFY/;
 const HEADER_SAFE = /^[\x21-\x7e]+$/;
 
-function neverConnected(cause: unknown): boolean {
-  const { code, syscall, errors } = fieldsOf(cause);
+function neverConnected(error: unknown): boolean {
+  const { code, syscall, errors } = fieldsOf(error);
   // A host with several addresses fails with one error for each.
   return syscall === 'connect' || BEFORE_ANY_BYTE.test(String(code)) || listOf(errors).some(neverConnected);
 }
 
-async function judge(response: Response): Promise<GraphAnswer> {
-  const body = await response.json().then(fieldsOf, () => null);
+export const isSuccess = (status: number): boolean => status >= 200 && status < 300;
+
+async function judge({ statusCode: status, body: content }: Dispatcher.ResponseData): Promise<GraphAnswer> {
+  const body = await content.json().then(fieldsOf, () => null);
   const refusal = refusalFor(body?.error);
   if (refusal) return { kind: 'refused', refusal };
-  if (response.ok && body) return { kind: 'answered', body };
+  if (isSuccess(status) && body) return { kind: 'answered', body };
   // With no code, a proxy is speaking. Its 4xx or 503 turned the request away; any other may have passed it on.
-  const turnedAway = (response.status >= 400 && response.status < 500) || response.status === 503;
+  const turnedAway = (status >= 400 && status < 500) || status === 503;
   return turnedAway ? { kind: 'refused', refusal: UNAVAILABLE } : { kind: 'unknown' };
 }
 
@@ -46,40 +51,33 @@ export function jsonBody(fields: Fields): GraphBody {
 
 /** A POST when there is a body. Never throws. */
 export async function callGraph(
-  { apiUrl, fetch, clock }: GraphSettings,
+  { apiUrl, request = sendRequest, clock }: GraphSettings,
   { accessToken }: Channel,
   path: string,
   body?: GraphBody,
 ): Promise<GraphAnswer> {
   if (!HEADER_SAFE.test(accessToken)) return { kind: 'refused', refusal: DEAD_TOKEN };
   const silence = watchSilence(clock);
-  let ended = false;
   async function* watched(chunks: AsyncIterable<Uint8Array>): AsyncIterable<Uint8Array> {
     for await (const chunk of chunks) {
-      // fetch goes on reading a body whose request has failed.
-      if (ended) return;
       silence.reset();
       yield chunk;
     }
   }
   try {
-    const response = await fetch(`${apiUrl}/${path}`, {
+    const response = await request(`${apiUrl}/${path}`, {
       method: body ? 'POST' : 'GET',
       headers: { authorization: `Bearer ${accessToken}`, ...body?.headers },
-      body: typeof body?.content === 'object' ? watched(body.content) : body?.content,
-      duplex: 'half',
-      // Unless both are set, fetch keeps a copy of the whole body, in case it has to send it again.
-      redirect: 'error',
-      window: null,
+      body:
+        typeof body?.content === 'object'
+          ? Readable.from(watched(body.content), { objectMode: false })
+          : body?.content,
       signal: silence.signal,
     });
     return await judge(response);
   } catch (error) {
-    return neverConnected(fieldsOf(error).cause)
-      ? { kind: 'refused', refusal: UNAVAILABLE }
-      : { kind: 'unknown' };
+    return neverConnected(error) ? { kind: 'refused', refusal: UNAVAILABLE } : { kind: 'unknown' };
   } finally {
-    ended = true;
     silence.stop();
   }
 }

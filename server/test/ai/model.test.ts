@@ -56,7 +56,7 @@ function ask(
     personFinished,
     thread: async () => thread,
   };
-  return askModel({ settings, fetch }, library, turn, signal);
+  return askModel({ settings }, library, turn, signal);
 }
 
 test('the reply names the item that it echoes, and rests on all that the model saw', async () => {

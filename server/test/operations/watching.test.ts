@@ -3,7 +3,7 @@ import { expect, test } from 'vitest';
 import { freePort } from '../../../scripts/free-port.ts';
 import { withCore } from '../../src/cli/installation.ts';
 import { lockAllTables } from '../../src/db/copy.ts';
-import { ODD_ENTRIES_KEPT_MS } from '../../src/inbox/webhook.ts';
+import { ODD_ENTRIES_KEPT_MS } from '../../src/inbox/odd-entries.ts';
 import { createLog } from '../../src/runtime/log.ts';
 import { readSettings } from '../../src/runtime/settings.ts';
 import { createClient, request } from '../support/client.ts';

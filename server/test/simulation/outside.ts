@@ -15,7 +15,7 @@ export class HeldWhatsApp {
 
   constructor(private readonly onAttempt) {}
 
-  fetch(life, { body, signal }) {
+  receive(life, { body, signal }) {
     const sent = JSON.parse(body);
     if (sent.status === 'read') return Promise.resolve(Response.json({ success: true }));
     return new Promise((answer, cut) => {

@@ -7,6 +7,7 @@ import { startDelivery } from '../../src/delivery/deliver.ts';
 import { createInbox } from '../../src/inbox/inbox.ts';
 import { createWebhookIntake } from '../../src/inbox/webhook.ts';
 import { createWhatsAppClient } from '../../src/whatsapp/client.ts';
+import { asRequestAnswer } from '../support/answers.ts';
 
 const QUIET_TURNS = 3;
 
@@ -42,12 +43,16 @@ export class Stage {
     const real = createInbox(core, 0);
     const inbox = {
       ...real,
-      submit: (workspaceId, command) =>
-        life.isDead ? new Promise(() => {}) : this.track(real.submit(workspaceId, command)),
+      submit: (...given) => (life.isDead ? new Promise(() => {}) : this.track(real.submit(...given))),
     };
-    const fetch = (url, request) => this.outside.whatsapp.fetch(life, request);
+    const request = (url, options) => this.outside.whatsapp.receive(life, options).then(asRequestAnswer);
     startAiTurns(core, inbox, this.outside.model);
-    startDelivery(core, inbox, createWhatsAppClient({ apiUrl: 'http://whatsapp.test', fetch, clock }), null);
+    startDelivery(
+      core,
+      inbox,
+      createWhatsAppClient({ apiUrl: 'http://whatsapp.test', request, clock }),
+      null,
+    );
     startTimers(core, inbox);
     this.process = { life, core, inbox, takeIn: createWebhookIntake(core, inbox) };
   }

@@ -2,6 +2,8 @@
 import { once } from 'node:events';
 import { request } from 'node:http';
 import { expect, test } from 'vitest';
+import { connectChannel } from '../../src/workspaces/connect-channel.ts';
+import { receivedTexts } from '../support/arrivals.ts';
 import { until, useRig } from '../support/rig.ts';
 
 const MB = 2 ** 20;
@@ -109,4 +111,17 @@ test('a larger one is refused by its length, before its body is sent', async () 
   const [response] = await once(post, 'response');
   post.destroy();
   expect(response.statusCode).toBe(413);
+});
+
+test('a number that has moved to another workspace delivers there at once, and nothing to the first', async () => {
+  const [first, second] = [await rig.addShop(), await rig.addShop()];
+  const { customer } = await first.converse('Before the move');
+  const accessToken = rig.simulator.accessToken;
+  await connectChannel(rig.core, first.id, { ...(await rig.simulator.addBusiness({})), accessToken });
+  await connectChannel(rig.core, second.id, { ...first.business, accessToken });
+  await customer.says('After the move');
+  expect([await receivedTexts(first), await receivedTexts(second)]).toEqual([
+    [['Before the move']],
+    [['After the move']],
+  ]);
 });

@@ -41,7 +41,7 @@ beforeEach(async () => {
   customer = simulator.customer(shop);
   channel = { phoneNumberId: shop.phoneNumberId, accessToken: simulator.accessToken };
   clock = manualClock();
-  client = createWhatsAppClient({ apiUrl: `${simulator.apiUrl}/`, fetch, clock });
+  client = createWhatsAppClient({ apiUrl: `${simulator.apiUrl}/`, clock });
   await customer.says('Hello');
 });
 afterEach(async () => {

@@ -42,7 +42,7 @@ function withinBudget(matches: Passage[], library: Library): Passage[] {
 
 /** Only the server knows its context, so the whole thread is tried first, and then a third less each time. */
 async function completeWhatFits(
-  core: Pick<Core, 'settings' | 'fetch'>,
+  core: Pick<Core, 'settings'>,
   turn: Turn,
   passages: Passage[],
   thread: ThreadLine[],
@@ -80,7 +80,7 @@ function readChoice(choice: Choice | null): { text: string } | { note: string | 
 }
 
 export async function askModel(
-  core: Pick<Core, 'settings' | 'fetch'>,
+  core: Pick<Core, 'settings'>,
   library: Library,
   turn: Turn,
   signal: AbortSignal,

@@ -52,7 +52,7 @@ export function parseJson(text: string): unknown {
 
 /** Null when the server's answer is not a chat completion. */
 export async function complete(
-  { settings, fetch }: Pick<Core, 'settings' | 'fetch'>,
+  { settings }: Pick<Core, 'settings'>,
   messages: ChatMessage[],
   signal: AbortSignal,
 ): Promise<Choice | null> {

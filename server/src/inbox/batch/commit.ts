@@ -24,7 +24,7 @@ export async function commitBatches(
   const ids = batches.map(({ workspaceId }) => workspaceId);
   const loadings = batches.map(({ workspaceId, waiters }) => ({
     workspaceId,
-    commands: waiters.map(({ command }) => command),
+    submissions: waiters,
     set: new WorkingSet(),
   }));
   const settled = new Map<string, Settled[]>();

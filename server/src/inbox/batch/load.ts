@@ -7,12 +7,13 @@ import { findMedia } from '../../media/records.ts';
 import type { Command } from '../commands.ts';
 import { readMessagesBefore } from '../reading/thread.ts';
 import { fromConversationRow, fromMessageRow, selectConversations, type ConversationRow } from '../rows.ts';
+import type { Submission } from './queues.ts';
 import { addressesOf, channelIdsOf, conversationIdOf, messageIdsOf, type Keys } from './subjects.ts';
 import type { WorkingSet } from './working-set.ts';
 
 export interface Loading {
   workspaceId: string;
-  commands: Command[];
+  submissions: Submission[];
   set: WorkingSet;
 }
 
@@ -112,7 +113,7 @@ export class Loader {
     this.asked.set(lookup, asked);
     const keys: string[] = [];
     for (const loading of this.loadings)
-      for (const command of loading.commands)
+      for (const { command } of loading.submissions)
         for (const key of keysOf(command, loading)) {
           if (!key || asked.has(key)) continue;
           asked.add(key);
@@ -129,8 +130,8 @@ export class Loader {
   }
 
   /** A send is refused an id that another workspace's message has. */
-  private showTakenIds({ workspaceId, commands, set }: Loading): void {
-    for (const command of commands) {
+  private showTakenIds({ workspaceId, submissions, set }: Loading): void {
+    for (const { command } of submissions) {
       const row = command.kind === 'send' && this.messageRows.get(command.request.id);
       if (row && row.workspaceId !== workspaceId) set.putMessage(fromMessageRow({ ...row, channelId: null }));
     }
@@ -145,9 +146,9 @@ export class Loader {
 /** A person's commands are few, so each has statements of its own. */
 async function loadForStaff(
   transaction: Transaction,
-  { workspaceId, commands, set }: Loading,
+  { workspaceId, submissions, set }: Loading,
 ): Promise<void> {
-  for (const command of commands) {
+  for (const { command } of submissions) {
     const mediaId = command.kind === 'send' && command.request.mediaId;
     if (mediaId) set.media.set(mediaId, await findMedia(transaction.tx, workspaceId, mediaId));
     if (!('seenPosition' in command) || command.seenPosition === null) continue;

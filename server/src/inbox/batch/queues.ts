@@ -14,8 +14,13 @@ const UNHURRIED = new Set<Command['kind']>([
   'status',
 ]);
 
-export interface Waiter {
+export interface Submission {
   command: Command;
+  /** The business's number that it came for. */
+  phoneNumberId?: string;
+}
+
+export interface Waiter extends Submission {
   resolve(result: unknown): void;
   reject(error: unknown): void;
 }

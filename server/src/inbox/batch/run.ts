@@ -9,6 +9,7 @@ import { decide } from '../rules/decide.ts';
 import { newConversation, type ConversationState } from '../state.ts';
 import type { Loading } from './load.ts';
 import { PendingWrites } from './pending-writes.ts';
+import type { Submission } from './queues.ts';
 import { conversationOf } from './subjects.ts';
 import type { WorkingSet } from './working-set.ts';
 
@@ -36,13 +37,14 @@ function startedBy(core: Core, write: WorkspaceWrite, command: Command): Convers
 export async function runBatch(
   core: Core,
   write: WorkspaceWrite,
-  { commands, set }: Loading,
+  { submissions, set }: Loading,
   firstStanding: Standing,
 ): Promise<Settled[]> {
   const pending = new PendingWrites(core, write, set);
   let standing = firstStanding;
 
-  function run(command: Command): unknown {
+  function run({ command, phoneNumberId }: Submission): unknown {
+    if (phoneNumberId !== undefined && phoneNumberId !== standing.phoneNumberId) throw notFound('number');
     if (isRepeat(command, set)) return undefined;
     const found = conversationOf(command, set);
     const before = found ?? startedBy(core, write, command);
@@ -66,9 +68,9 @@ export async function runBatch(
     return decision.result;
   }
 
-  const settled = commands.map((command): Settled => {
+  const settled = submissions.map((submission): Settled => {
     try {
-      return { result: run(command) };
+      return { result: run(submission) };
     } catch (error) {
       if (error instanceof UserError) return { refusal: error };
       throw error;
