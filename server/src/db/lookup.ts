@@ -1,5 +1,5 @@
 /** Selects that run for every message. Building, compiling and planning one each time would cost more than running it. */
-import type { Compilable, Expression, SqlBool } from 'kysely';
+import { sql, type Compilable, type Expression, type SqlBool } from 'kysely';
 import type { Queries } from './database.ts';
 
 /** What the two databases spell differently. */
@@ -30,6 +30,9 @@ export interface Reader {
 export function defineLookup<Given extends Values, Row>(lookup: Lookup<Given, Row>): Lookup<Given, Row> {
   return lookup;
 }
+
+/** For `limit`. Given a bare parameter there, SQLite plans the statement again at every run. */
+export const atMost = (count: number): Expression<number> => sql`${count} + 0`;
 
 class StandIn {
   constructor(readonly name: string) {}

@@ -1,5 +1,5 @@
 /** Lets a worker find the conversations that owe it something. */
-import { defineLookup } from '../db/lookup.ts';
+import { atMost, defineLookup } from '../db/lookup.ts';
 import type { Core } from '../events/core.ts';
 import { startWorker, type WorkSource, type Worker } from '../runtime/worker.ts';
 import type { OwedWork } from './state.ts';
@@ -21,7 +21,7 @@ export function startConversationWorker(
       .select((row) => ['id', 'workspaceId', row.ref(work).$notNull().as('dueAt')])
       .where(work, '<=', until)
       .orderBy(work)
-      .limit(limit),
+      .limit(atMost(limit)),
   );
   return startWorker<OwingConversation>(core, {
     ...source,

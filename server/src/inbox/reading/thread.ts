@@ -1,6 +1,6 @@
 /** A thread, a page at a time from its newest end. */
 import { LIMITS, type ThreadPage } from '@staff-console/protocol';
-import type { Lookup, Reader } from '../../db/lookup.ts';
+import { atMost, type Lookup, type Reader } from '../../db/lookup.ts';
 import type { Tables } from '../../db/tables.ts';
 import type { Core } from '../../events/core.ts';
 import { readHead } from '../../events/log.ts';
@@ -22,7 +22,7 @@ const messagesBefore =
       .where('position', '<', position)
       .$if(sender !== undefined, (query) => query.where('sender', '=', 'customer'))
       .orderBy('position', 'desc')
-      .limit(limit);
+      .limit(atMost(limit));
 
 const MESSAGES_BEFORE = { anyone: messagesBefore(), customer: messagesBefore('customer') };
 
