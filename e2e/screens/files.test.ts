@@ -3,7 +3,15 @@ import { MB } from '@staff-console/protocol';
 import type { Page } from 'playwright-core';
 import sharp from 'sharp';
 import { expect, test } from 'vitest';
-import { accessibilityFaults, button, field, text, useBrowser, visible } from '../support/browser.ts';
+import {
+  accessibilityFaults,
+  button,
+  field,
+  screenshot,
+  text,
+  useBrowser,
+  visible,
+} from '../support/browser.ts';
 import {
   cameraPhoto,
   describePhoto,
@@ -296,5 +304,6 @@ test('a video shows its first frame before it is played', async () => {
   expect(
     await describePhoto(await frame.screenshot({ style: '* { border-radius: 0 !important }' })),
   ).toMatchObject({ isRedOnTop: true });
+  await screenshot(page, 'video');
   expect(await accessibilityFaults(page)).toEqual([]);
 });

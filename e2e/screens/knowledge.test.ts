@@ -222,3 +222,18 @@ test('the editor takes no typing during a save, which would be lost as it closes
 
   for (const name of ['Title', 'Body']) expect(await field(page, name).isEditable()).toBe(false);
 });
+
+test('search finds an item by a word of its text, whatever its case and accents', async () => {
+  const { shop, page } = await openKnowledge();
+  await shop.teach(PARKING.title, PARKING.body);
+  await shop.teach('Menu', 'We serve crème brûlée.');
+  await button(page, /^Parking,/).waitFor();
+
+  await field(page, 'Search').fill('CREME');
+  await button(page, /^Menu,/)
+    .getByText('We serve crème brûlée.')
+    .waitFor();
+  expect(await button(page, /^Parking,/).count()).toBe(0);
+  await field(page, 'Search').fill('tulips');
+  await text(page, 'Nothing here matches “tulips”.').waitFor();
+});

@@ -7,6 +7,7 @@ import { goBack, setSidebarOpen } from '@/navigation/actions';
 import { size, space, themedStyles } from '@/theme';
 import { IconButton } from './IconButton';
 import { Text } from './Text';
+import { useArrivalFocus } from './useArrivalFocus';
 import { WorkspaceButton } from './WorkspaceButton';
 
 export interface ScreenHeaderProps {
@@ -24,6 +25,7 @@ export function ScreenHeader({ title, back, bare, actions }: ScreenHeaderProps):
   const insets = useSafeAreaInsets();
   const isWide = useIsWide();
   const isSplit = useIsSplit();
+  const arrival = useArrivalFocus(Boolean(back) && isSplit);
   const showsBack = back && (bare || !isSplit);
   return (
     <View style={[styles.header, { paddingTop: insets.top, minHeight: insets.top + size.header }]}>
@@ -34,7 +36,7 @@ export function ScreenHeader({ title, back, bare, actions }: ScreenHeaderProps):
         )}
       </View>
       <View style={styles.middle}>
-        <View style={styles.title}>
+        <View style={styles.title} {...arrival}>
           <Text role="heading" variant="title" numberOfLines={1} maxFontSizeMultiplier={1.5}>
             {title}
           </Text>

@@ -20,7 +20,7 @@ function whoReplies({ mode, status, assigneeName }: Conversation): string {
   if (assigneeName !== null) return `Taken over by ${isolate(assigneeName)}`;
   if (mode === 'human') return `Answered from the ${PHONE_APP}`;
   if (status === 'resolved') return 'The AI answers if they write again';
-  return status === 'waiting_human' ? 'Waiting for a person' : 'The AI is answering';
+  return status === 'waiting_human' ? 'Waiting for a person' : 'Handled by the AI';
 }
 
 export function WatchingBar({ conversation, controls }: WatchingBarProps): ReactElement {

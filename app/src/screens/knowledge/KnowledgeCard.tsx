@@ -1,15 +1,16 @@
-/** One knowledge item: its type, title, status and time, and after a failure the reason and Retry. */
+/** One knowledge item: its type, title, first words, status and time, and after a failure the reason and Retry. */
 import type { KnowledgeItem } from '@staff-console/protocol';
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { Banner } from '@/components/Banner';
 import { Card } from '@/components/Card';
 import { Chip } from '@/components/Chip';
 import { Icon } from '@/components/Icon';
-import { RowWords } from '@/components/RowWords';
+import { Text } from '@/components/Text';
 import { Touchable } from '@/components/Touchable';
 import { useAttempt } from '@/hooks/useAttempt';
 import { space } from '@/theme';
+import { excerptOf } from '@/utils/excerpt';
 import { listTime } from '@/utils/timeWords';
 import { KNOWLEDGE_TYPES } from './knowledgeTypes';
 
@@ -30,6 +31,7 @@ export function KnowledgeCard({ item, now, onOpen, onRetry }: KnowledgeCardProps
   const retrying = useAttempt();
   const type = KNOWLEDGE_TYPES[item.type];
   const chip = STATUS_CHIPS[item.status];
+  const excerpt = excerptOf(item.url ?? item.fileName ?? item.body ?? '');
   const updated = `Updated ${listTime(item.updatedAt, now).replace('Yesterday', 'yesterday')}`;
   return (
     <Card style={styles.card}>
@@ -39,8 +41,22 @@ export function KnowledgeCard({ item, now, onOpen, onRetry }: KnowledgeCardProps
         onPress={onOpen}
       >
         <Icon name={type.icon} tone="secondary" />
-        <RowWords label={item.title} description={updated} variant="strong" numberOfLines={2} />
-        <Chip {...chip} />
+        <View style={styles.words}>
+          <Text variant="strong" numberOfLines={2}>
+            {item.title}
+          </Text>
+          {excerpt !== '' && excerpt !== item.title && (
+            <Text variant="small" tone="secondary" numberOfLines={2}>
+              {excerpt}
+            </Text>
+          )}
+          <View style={styles.facts}>
+            <Chip {...chip} />
+            <Text variant="caption" tone="faint">
+              {updated}
+            </Text>
+          </View>
+        </View>
       </Touchable>
       {item.status === 'failed' && (
         <Banner
@@ -56,5 +72,7 @@ export function KnowledgeCard({ item, now, onOpen, onRetry }: KnowledgeCardProps
 
 const styles = StyleSheet.create({
   card: { padding: 0, gap: 0, overflow: 'hidden' },
-  row: { flexDirection: 'row', alignItems: 'center', gap: space.lg, padding: space.lg },
+  row: { flexDirection: 'row', gap: space.md, padding: space.lg },
+  words: { flex: 1, gap: space.xxs },
+  facts: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', gap: space.sm, marginTop: space.xs },
 });

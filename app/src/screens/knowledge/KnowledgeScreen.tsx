@@ -9,6 +9,7 @@ import { FetchFailure } from '@/components/FetchFailure';
 import { IconButton } from '@/components/IconButton';
 import { OfflineBanner } from '@/components/OfflineBanner';
 import { CONTENT_COLUMN, Screen } from '@/components/Screen';
+import { SearchPill } from '@/components/SearchPill';
 import { Skeleton } from '@/components/Skeleton';
 import { useServerNow } from '@/hooks/useServerNow';
 import { space } from '@/theme';
@@ -16,6 +17,7 @@ import { MINUTE } from '@/utils/timeWords';
 import { KnowledgeCard } from './KnowledgeCard';
 import { KnowledgeEditor } from './KnowledgeEditor';
 import { useKnowledge } from './useKnowledge';
+import { useKnowledgeSearch } from './useKnowledgeSearch';
 
 export function KnowledgeScreen(): ReactElement {
   const knowledge = useKnowledge();
@@ -23,7 +25,16 @@ export function KnowledgeScreen(): ReactElement {
   const insets = useSafeAreaInsets();
   const now = useServerNow(MINUTE);
   const [editing, setEditing] = useState<{ item: KnowledgeItem | null } | null>(null);
-  const add = { label: 'Add knowledge', onPress: () => setEditing({ item: null }) };
+  const [query, setQuery] = useState('');
+  const matches = useKnowledgeSearch(items, query);
+  // The search ends, or it could hide the new item.
+  const add = {
+    label: 'Add knowledge',
+    onPress: () => {
+      setQuery('');
+      setEditing({ item: null });
+    },
+  };
 
   function open(item: KnowledgeItem): void {
     // The cache lists an item even when it has no room for its text, and an editor without that would overwrite it.
@@ -33,6 +44,13 @@ export function KnowledgeScreen(): ReactElement {
   }
 
   function nothingToList(): ReactElement {
+    if (items.length > 0)
+      return (
+        <EmptyState
+          icon="search-outline"
+          message={`Nothing here matches “${query.trim()}”. Try another word.`}
+        />
+      );
     if (isLoading) return <Skeleton />;
     if (error) return <ErrorState message={error} onRetry={refresh} />;
     return <EmptyState icon="library-outline" message="Add what your AI should know." action={add} />;
@@ -50,7 +68,9 @@ export function KnowledgeScreen(): ReactElement {
       }
     >
       <FlatList
-        data={items}
+        data={matches}
+        keyboardShouldPersistTaps="handled"
+        ListHeaderComponent={items.length > 0 ? <SearchPill value={query} onChangeText={setQuery} /> : null}
         extraData={now}
         keyExtractor={({ id }) => id}
         contentContainerStyle={[CONTENT_COLUMN, { gap: space.md, paddingBottom: insets.bottom + space.lg }]}

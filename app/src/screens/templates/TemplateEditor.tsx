@@ -8,7 +8,7 @@ import {
   type TemplateInput,
 } from '@staff-console/protocol';
 import { useEffect, useRef, useState, type ReactElement } from 'react';
-import { StyleSheet, View, type TextInput } from 'react-native';
+import { Platform, StyleSheet, View, type TextInput } from 'react-native';
 import { saveTemplate } from '@/api/templates';
 import { Button } from '@/components/Button';
 import { toast } from '@/components/dialogs';
@@ -51,7 +51,7 @@ export function TemplateEditor({
   const cursor = useCursor(bodyInput, body);
   const dirty = visible && (title !== seed.title || body !== seed.body);
   useLeaveGuard(dirty, saving.busy);
-  // `autoFocus` comes too early in a browser, where a sheet that has just closed still hands the focus back.
+  // In a browser `autoFocus` comes too early: before the sheet has noted where to hand the focus back to.
   useEffect(() => {
     if (seed.title === '') titleInput.current?.focus();
   }, [seed]);
@@ -110,7 +110,7 @@ export function TemplateEditor({
         value={title}
         limit={LIMITS.templateTitleCharacters}
         error={wasSubmitted || title.trim() ? titleProblem : null}
-        autoFocus={seed.title === ''}
+        autoFocus={seed.title === '' && Platform.OS !== 'web'}
         readOnly={saving.busy}
         enterKeyHint="next"
         onChangeText={setTitle}

@@ -9,6 +9,7 @@ import { EmptyState } from '@/components/EmptyState';
 import { Icon } from '@/components/Icon';
 import { RowWords } from '@/components/RowWords';
 import { Screen } from '@/components/Screen';
+import { useIsCramped } from '@/hooks/useLayout';
 import { openWorkspace } from '@/navigation/actions';
 import { space } from '@/theme';
 import { ROLE_WORDS } from '@/utils/roleWords';
@@ -68,6 +69,7 @@ interface WorkspaceCardProps {
 
 function WorkspaceCard({ workspace, isActive, onPress }: WorkspaceCardProps): ReactElement {
   const { name, role, waitingCount } = workspace;
+  const isCramped = useIsCramped();
   const waiting = `${waitingCount} waiting`;
   return (
     <Card
@@ -75,8 +77,10 @@ function WorkspaceCard({ workspace, isActive, onPress }: WorkspaceCardProps): Re
       style={styles.card}
       onPress={onPress}
     >
-      <RowWords label={name} description={ROLE_WORDS[role]} variant="strong" numberOfLines={2} />
-      <Chip label={waiting} mood={waitingCount > 0 ? 'accent' : 'neutral'} />
+      <View style={isCramped ? styles.stacked : styles.inLine}>
+        <RowWords label={name} description={ROLE_WORDS[role]} variant="strong" numberOfLines={2} />
+        <Chip label={waiting} mood={waitingCount > 0 ? 'accent' : 'neutral'} />
+      </View>
       <Icon name={isActive ? 'checkmark' : 'chevron-forward'} size={20} tone={isActive ? 'text' : 'faint'} />
     </Card>
   );
@@ -84,5 +88,7 @@ function WorkspaceCard({ workspace, isActive, onPress }: WorkspaceCardProps): Re
 
 const styles = StyleSheet.create({
   list: { gap: space.md },
+  inLine: { flex: 1, flexDirection: 'row', alignItems: 'center', gap: space.sm },
+  stacked: { flex: 1, alignItems: 'flex-start', gap: space.sm },
   card: { flexDirection: 'row', alignItems: 'center' },
 });

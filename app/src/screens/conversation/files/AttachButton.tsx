@@ -2,8 +2,9 @@
 import { LIMITS, formatsInWords, mimeTypesFor, sizeInWords } from '@staff-console/protocol';
 import type { ReactElement } from 'react';
 import { Linking } from 'react-native';
-import { confirm, showMenu } from '@/components/dialogs';
+import { confirm, showMenu, type MenuItem } from '@/components/dialogs';
 import { IconButton } from '@/components/IconButton';
+import { HAS_KEYS } from '@/device/keys';
 import { pickFiles } from '@/services/files/pickDocuments';
 import { pickPhotos, type PhotoSource } from '@/services/files/pickPhotos';
 import { attempt } from '../attempt';
@@ -34,8 +35,10 @@ export function AttachButton({ conversationId }: { conversationId: string }): Re
   }
 
   function openMenu(): Promise<void> {
+    const camera: MenuItem = { label: 'Camera', icon: 'camera-outline', onPress: () => addPhotos('camera') };
     return showMenu('Attach', [
-      { label: 'Camera', icon: 'camera-outline', onPress: () => addPhotos('camera') },
+      // A computer's browser would only open its file picker.
+      ...(HAS_KEYS ? [] : [camera]),
       { label: 'Photo library', icon: 'images-outline', onPress: () => addPhotos('library') },
       {
         label: 'Document',
