@@ -45,7 +45,7 @@ export function startWorker<Item extends Owed>(
   let timer: { at: number; cancel: () => void } | null = null;
   let scanning: Promise<void> | null = null;
   let wantedAt = Infinity;
-  /** Work that falls due brings its own wake-up, so only work that found no room needs a look when an item ends. */
+  /** Work that falls due brings its own wake-up, so an item's end calls for a look only when the last one passed work over. */
   let isBacklogged = false;
 
   function wake(at: number): void {
@@ -72,9 +72,9 @@ export function startWorker<Item extends Owed>(
     if (isBacklogged) return;
     for (const item of await source.find(now + POLL_MS, source.concurrency + 1)) {
       if (item.dueAt > now) return wake(item.dueAt);
-      isBacklogged = running.size >= source.concurrency;
-      if (isBacklogged || stopping.signal.aborted) return;
-      if (!running.has(item.id)) running.set(item.id, perform(item));
+      if (stopping.signal.aborted) return;
+      if (running.size >= source.concurrency || running.has(item.id)) isBacklogged = true;
+      else running.set(item.id, perform(item));
     }
   }
 
