@@ -22,7 +22,9 @@ const PARTS: Record<string, Part> = {
   },
   web: {
     inputs: [
-      ...['src', 'assets', 'public', 'index.ts', 'app.json', 'babel.config.js'].map((path) => `app/${path}`),
+      ...['src', 'assets', 'public', 'index.ts', 'app.json', 'babel.config.js', 'metro.config.js'].map(
+        (path) => `app/${path}`,
+      ),
       'protocol/src',
       'scripts/build/web.ts',
     ],
