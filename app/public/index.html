@@ -14,17 +14,15 @@
     <link rel="icon" href="/app/icons/icon-192.png" />
     <link rel="apple-touch-icon" href="/app/icons/icon-192.png" />
     <style>
-      html,
-      body,
-      #root {
-        height: 100%;
-      }
       body {
         margin: 0;
         overflow: hidden;
         overscroll-behavior: none;
       }
+      /* The body has no height. If it had the screen's, React Navigation would restyle the page for each screen. */
       #root {
+        position: fixed;
+        inset: 0;
         display: flex;
       }
       @media (prefers-color-scheme: dark) {
