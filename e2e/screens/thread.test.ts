@@ -44,6 +44,38 @@ test('an older page loads without moving what is being read', async () => {
     .toBe(1);
 });
 
+test('a long thread can be read to its start and back, in order, and nothing jumps on the way', async () => {
+  const { page } = await openLong(220);
+  const { seen, jumps } = await page.getByTestId('thread').evaluate(async (thread) => {
+    // As in Safari.
+    thread.style.overflowAnchor = 'none';
+    const top = (row) => Math.round(row.getBoundingClientRect().top);
+    const lineOf = (row) => Number(/^Line (\d+)$/.exec(row.querySelector('[dir]').textContent)?.[1] ?? 0);
+    const rows = () => [...thread.querySelectorAll('[data-testid^="message-"]')];
+    const [seen, jumps] = [[], []];
+    for (const [pixels, last] of [
+      [-300, 1],
+      [300, 220],
+    ]) {
+      while (seen.at(-1)?.includes(last) !== true) {
+        thread.scrollTop += pixels;
+        const inView = rows().filter(
+          (row) => top(row) > top(thread) && top(row) < top(thread) + thread.clientHeight,
+        );
+        const before = top(inView[0]);
+        for (let frame = 0; frame < 3; frame += 1) await new Promise(requestAnimationFrame);
+        if (Math.abs(top(inView[0]) - before) > 1) jumps.push(lineOf(inView[0]));
+        seen.push(inView.map(lineOf).filter(Boolean));
+      }
+    }
+    return { seen, jumps };
+  });
+  expect(jumps).toEqual([]);
+  for (const lines of seen) expect(lines).toEqual(lines.map((_, n) => lines[0] + n));
+  expect(new Set(seen.flat()).size).toBe(220);
+  await button(page, 'Go to newest').waitFor({ state: 'detached' });
+});
+
 test('messages that arrive while history is being read show a pill, move nothing and stay unread', async () => {
   const { page, customer, shop, id } = await openLong(45);
   await expect.poll(async () => (await shop.owner.conversation(id)).unreadCount).toBe(0);

@@ -5,6 +5,14 @@ import { size, type Tone } from '@/theme';
 import { Icon, type IconName } from './Icon';
 import { Touchable, type TouchableProps } from './Touchable';
 
+export const ROUND_BUTTON = {
+  width: size.touch,
+  height: size.touch,
+  borderRadius: size.touch / 2,
+  alignItems: 'center',
+  justifyContent: 'center',
+} as const;
+
 interface IconButtonProps extends Omit<TouchableProps, 'children'> {
   icon: IconName;
   label: string;
@@ -20,12 +28,4 @@ export function IconButton({ icon, label, tone, iconSize, style, ...props }: Ico
   );
 }
 
-const styles = StyleSheet.create({
-  button: {
-    width: size.touch,
-    height: size.touch,
-    borderRadius: size.touch / 2,
-    alignItems: 'center',
-    justifyContent: 'center',
-  },
-});
+const styles = StyleSheet.create({ button: ROUND_BUTTON });

@@ -1,7 +1,10 @@
 /** In a browser a message's menu opens from a button that shows under the pointer, or on a long touch. */
 import { useRef, useState, type ReactElement } from 'react';
-import { Pressable, StyleSheet, View } from 'react-native';
-import { IconButton } from '@/components/IconButton';
+import { Pressable, StyleSheet } from 'react-native';
+import { Icon } from '@/components/Icon';
+import { ROUND_BUTTON } from '@/components/IconButton';
+import { Touchable } from '@/components/Touchable';
+import { NO_FOCUS_RING, size } from '@/theme';
 import type { MenuTriggerProps } from './MenuTrigger';
 
 export function MenuTrigger({ label, style, onOpen, children }: MenuTriggerProps): ReactElement {
@@ -28,24 +31,22 @@ export function MenuTrigger({ label, style, onOpen, children }: MenuTriggerProps
       >
         {children}
       </Pressable>
-      <View style={[styles.beside, !isNear && !isFocused && styles.unseen]}>
-        <IconButton
-          icon="ellipsis-horizontal"
-          iconSize={18}
-          tone="secondary"
-          label={label}
-          onPress={onOpen}
-          onFocus={() => setFocused(true)}
-          onBlur={() => setFocused(false)}
-          {...hover}
-        />
-      </View>
+      <Touchable
+        aria-label={label}
+        style={styles.beside}
+        onPress={onOpen}
+        onFocus={() => setFocused(true)}
+        onBlur={() => setFocused(false)}
+        {...hover}
+      >
+        {(isNear || isFocused) && <Icon name="ellipsis-horizontal" size={18} tone="secondary" />}
+      </Touchable>
     </>
   );
 }
 
 const styles = StyleSheet.create({
-  text: { cursor: 'auto', outlineWidth: 0, outlineStyle: 'solid' },
-  beside: { height: 0, alignSelf: 'center', justifyContent: 'center' },
-  unseen: { opacity: 0 },
+  text: { cursor: 'auto', ...NO_FOCUS_RING },
+  // It is higher than a bubble of one line, and must not add to the row.
+  beside: { ...ROUND_BUTTON, alignSelf: 'center', marginVertical: -size.touch / 2 },
 });

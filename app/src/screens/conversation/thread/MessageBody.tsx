@@ -35,6 +35,7 @@ export function MessageBody({ entry, inverted, onLongPress }: MessageBodyProps):
   const isVoid = deletedAt !== null || (message.state === 'failed' && !entry.failure);
   const tone: Tone = inverted || isVoid ? quiet : 'text';
   const titles = [...new Set(sources.map(({ title }) => title))].join(', ');
+  const words = text ? <FormattedText text={text} tone={tone} style={styles.text} /> : null;
   return (
     <>
       {deletedAt && <Aside icon="ban-outline" words="Deleted by the sender" tone={quiet} />}
@@ -46,16 +47,16 @@ export function MessageBody({ entry, inverted, onLongPress }: MessageBodyProps):
         </View>
       )}
       <View style={styles.flow}>
-        {text ? (
+        {words && type === 'other' ? (
           <View style={styles.content}>
-            {type === 'other' && (
-              <View style={styles.kind}>
-                <Icon name="information-circle-outline" size={18} tone={quiet} />
-              </View>
-            )}
-            <FormattedText text={text} tone={tone} style={styles.text} />
+            <View style={styles.kind}>
+              <Icon name="information-circle-outline" size={18} tone={quiet} />
+            </View>
+            {words}
           </View>
-        ) : null}
+        ) : (
+          words
+        )}
         {titles === '' && <MessageStamp message={message} tone={quiet} />}
       </View>
       {titles !== '' && (

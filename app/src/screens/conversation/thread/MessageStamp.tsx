@@ -17,20 +17,27 @@ const STATES: Record<MessageState, { name: IconName; label: string }> = {
 
 export function MessageStamp({ message, tone }: { message: Message; tone: Tone }): ReactElement {
   const { direction, state, editedAt, createdAt } = message;
+  const isOurs = direction === 'out';
+  const time = (
+    <Text
+      variant="caption"
+      tone={tone}
+      style={[!isOurs && styles.atTheEnd, tone === 'onInverse' && styles.softened]}
+    >
+      {(editedAt ? 'Edited · ' : '') + clockTime(createdAt)}
+    </Text>
+  );
+  if (!isOurs) return time;
   return (
-    <View style={styles.stamp}>
-      <Text variant="caption" tone={tone} style={tone === 'onInverse' && styles.softened}>
-        {editedAt ? 'Edited · ' : ''}
-        {clockTime(createdAt)}
-      </Text>
-      {direction === 'out' && (
-        <Icon size={16} tone={state === 'failed' ? 'error' : tone} {...STATES[state]} />
-      )}
+    <View style={[styles.withState, styles.atTheEnd]}>
+      {time}
+      <Icon size={16} tone={state === 'failed' ? 'error' : tone} {...STATES[state]} />
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  stamp: { flexDirection: 'row', alignItems: 'center', gap: space.xs, marginStart: 'auto', paddingBottom: 1 },
+  atTheEnd: { marginStart: 'auto', paddingBottom: 1 },
+  withState: { flexDirection: 'row', alignItems: 'center', gap: space.xs },
   softened: { opacity: 0.75 },
 });

@@ -1,8 +1,6 @@
 /** A conversation's messages, oldest first. It opens at the newest, and loads older pages as they come near. */
-import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import { contactLabel, withNameFields, type Conversation, type TemplateInput } from '@staff-console/protocol';
 import {
-  memo,
   useCallback,
   useImperativeHandle,
   useMemo,
@@ -11,7 +9,7 @@ import {
   type ReactElement,
   type Ref,
 } from 'react';
-import { ActivityIndicator, StyleSheet, View } from 'react-native';
+import { ActivityIndicator, StyleSheet, View, type ScrollView } from 'react-native';
 import { Button } from '@/components/Button';
 import { ErrorState } from '@/components/EmptyState';
 import { Skeleton } from '@/components/Skeleton';
@@ -24,9 +22,10 @@ import { MessageRow } from './MessageRow';
 import { NewestButton } from './NewestButton';
 import { threadRows, type Row } from './rows';
 import { ThreadScopeContext, type ThreadScope } from './scope';
+import { SteadyScrollView } from './SteadyScrollView';
 import { ActivityLine, DayLine, SenderLine, UnreadLine } from './ThreadLines';
-import { useFollowing } from './useFollowing';
 import { useReading } from './useReading';
+import { useThreadScroll } from './useThreadScroll';
 
 export interface ThreadHandle {
   showNewest: () => void;
@@ -39,73 +38,50 @@ interface ThreadProps extends Pick<ThreadScope, 'isMine' | 'canTakeOver' | 'onQu
   onEditTemplate: EditTemplate;
 }
 
-function contentOf(row: Row): ReactElement {
+function drawRow(row: Row): ReactElement {
   switch (row.kind) {
     case 'day':
-      return <DayLine at={row.at} />;
+      return <DayLine key={row.key} at={row.at} />;
     case 'unread':
-      return <UnreadLine count={row.count} />;
+      return <UnreadLine key={row.key} count={row.count} />;
     case 'activity':
-      return <ActivityLine activity={row.activity} />;
+      return <ActivityLine key={row.key} activity={row.activity} />;
     case 'sender':
-      return <SenderLine message={row.message} />;
+      return <SenderLine key={row.key} message={row.message} />;
     case 'message':
-      return <MessageRow entry={row.entry} endsGroup={row.endsGroup} />;
+      return <MessageRow key={row.key} entry={row.entry} endsGroup={row.endsGroup} />;
   }
 }
 
-const renderRow = ({ item }: { item: Row }): ReactElement => (
-  <View style={styles.column}>{contentOf(item)}</View>
-);
-const keyOf = (row: Row): string => row.key;
-const typeOf = (row: Row): string => (row.kind === 'message' ? row.entry.message.type : row.kind);
-const FROM_THE_END = { startRenderingFromBottom: true };
-/** As on a phone. In a browser the list would draw twice as far, and opening would wait for that. */
-const DRAWN_BEYOND = 250;
-
-/** One height in every state: the list does not make up for a header that changes size. */
-const OlderMessages = memo(function OlderMessages(
-  thread: Pick<ShownThread, 'hasOlder' | 'isLoadingOlder' | 'loadOlder'>,
-): ReactElement {
+function OlderMessages({ isLoading, onLoad }: { isLoading: boolean; onLoad: () => void }): ReactElement {
   const { colors } = useTheme();
-  return (
-    <View style={styles.older}>
-      {thread.isLoadingOlder && (
-        <ActivityIndicator aria-label="Loading earlier messages" color={colors.faint} />
-      )}
-      {thread.hasOlder && !thread.isLoadingOlder && (
-        <Button kind="quiet" compact label="Load earlier messages" onPress={thread.loadOlder} />
-      )}
-    </View>
-  );
-});
+  if (isLoading) return <ActivityIndicator aria-label="Loading earlier messages" color={colors.faint} />;
+  return <Button kind="quiet" compact label="Load earlier messages" onPress={onLoad} />;
+}
 
-export function Thread({
-  ref,
-  conversation,
-  thread,
-  isMine,
-  canTakeOver,
-  onQuote,
-  onEditTemplate,
-}: ThreadProps): ReactElement {
+export function Thread(props: ThreadProps): ReactElement {
+  const { ref, conversation, thread, isMine, canTakeOver, onQuote, onEditTemplate } = props;
   const { entries, hasOlder, isLoadingOlder, loadOlder } = thread;
   const { workspace } = useSession();
   const actions = useConversationActions(conversation.id);
-  const list = useRef<FlashListRef<Row>>(null);
-  const { isFollowing, showNewest, onScroll, onResize, onLaidOut } = useFollowing(list);
-  const unseen = useReading(thread, isFollowing, actions.markRead);
   const [unread] = useState({ count: conversation.unreadCount, position: conversation.lastPosition });
   const rows = useMemo(() => threadRows(entries, hasOlder, unread), [entries, hasOlder, unread]);
-  useImperativeHandle(ref, () => ({ showNewest }), [showNewest]);
+  const list = useRef<ScrollView>(null);
+  const { stretch, isFollowing, showNewest, scrollProps } = useThreadScroll(
+    list,
+    rows,
+    hasOlder ? loadOlder : null,
+  );
+  const unseen = useReading(thread, isFollowing, actions.markRead);
+  useImperativeHandle(ref, () => ({ showNewest }));
 
-  const customerName = contactLabel(conversation.contact);
   const { name } = conversation.contact;
   const saveAsTemplate = useCallback(
     (seed: TemplateInput) => onEditTemplate({ ...seed, body: withNameFields(seed.body, name) }),
     [onEditTemplate, name],
   );
   const onSaveAsTemplate = workspace?.role === 'owner' ? saveAsTemplate : null;
+  const customerName = contactLabel(conversation.contact);
   const scope = useMemo(
     () => ({ customerName, onSaveAsTemplate, isMine, canTakeOver, actions, onQuote }),
     [customerName, onSaveAsTemplate, isMine, canTakeOver, actions, onQuote],
@@ -124,25 +100,23 @@ export function Thread({
   }
   return (
     <ThreadScopeContext value={scope}>
-      <View style={styles.fill} onLayout={onResize}>
-        <FlashList
-          ref={list}
+      <View style={[styles.fill, styles.fromBelow]}>
+        <SteadyScrollView
+          scrollRef={list}
           testID="thread"
-          data={rows}
-          renderItem={renderRow}
-          keyExtractor={keyOf}
-          getItemType={typeOf}
-          maintainVisibleContentPosition={FROM_THE_END}
-          onScroll={onScroll}
-          onContentSizeChange={onResize}
-          onCommitLayoutEffect={onLaidOut}
-          drawDistance={DRAWN_BEYOND}
-          onStartReached={hasOlder ? loadOlder : null}
-          onStartReachedThreshold={1}
+          scrollEventThrottle={1}
           keyboardShouldPersistTaps="handled"
-          contentContainerStyle={styles.content}
-          ListHeaderComponent={<OlderMessages {...{ hasOlder, isLoadingOlder, loadOlder }} />}
-        />
+          style={styles.list}
+          contentContainerStyle={styles.column}
+          {...scrollProps}
+        >
+          <View style={styles.older}>
+            {hasOlder && stretch.start === 0 && (
+              <OlderMessages isLoading={isLoadingOlder} onLoad={loadOlder} />
+            )}
+          </View>
+          {rows.slice(stretch.start, stretch.end).map(drawRow)}
+        </SteadyScrollView>
         {!isFollowing && <NewestButton unseen={unseen} onPress={showNewest} />}
       </View>
     </ThreadScopeContext>
@@ -151,7 +125,15 @@ export function Thread({
 
 const styles = StyleSheet.create({
   fill: { flex: 1 },
-  content: { paddingBottom: space.sm },
-  column: { width: '100%', maxWidth: size.column, alignSelf: 'center', paddingHorizontal: space.lg },
+  // A short thread stands on the composer.
+  fromBelow: { justifyContent: 'flex-end' },
+  list: { flexGrow: 0 },
+  column: {
+    width: '100%',
+    maxWidth: size.column,
+    alignSelf: 'center',
+    paddingHorizontal: space.lg,
+    paddingBottom: space.sm,
+  },
   older: { height: size.touch, alignItems: 'center', justifyContent: 'center' },
 });
