@@ -25,7 +25,7 @@ interface ScreenProps extends ScreenHeaderProps {
   children: ReactNode;
 }
 
-export function Screen({ banners, scroll, children, ...header }: ScreenProps): ReactElement {
+export function Screen({ title, back, bare, actions, banners, scroll, children }: ScreenProps): ReactElement {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
   const besideSidebar = useIsWide();
@@ -33,7 +33,7 @@ export function Screen({ banners, scroll, children, ...header }: ScreenProps): R
     <View
       style={[styles.screen, { paddingLeft: besideSidebar ? 0 : insets.left, paddingRight: insets.right }]}
     >
-      <ScreenHeader {...header} />
+      <ScreenHeader title={title} back={back} bare={bare} actions={actions} />
       {banners}
       {scroll ? (
         <FormScrollView contentContainerStyle={[CONTENT_COLUMN, { paddingBottom: insets.bottom + space.xl }]}>

@@ -1,4 +1,4 @@
-/** An inbox list as ids, so that an event renders the list only when rows move. `useInboxRow` has each row. */
+/** An inbox list as ids, so that an event renders the list only when rows move. Each row reads its own record. */
 import { useCallback, useMemo } from 'react';
 import { inboxView, type InboxFilter } from '@/sync/inboxView';
 import { useAccount, useWorkspaceLink, useView, useWorkspaceState } from './useWorkspace';

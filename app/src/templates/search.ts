@@ -23,21 +23,22 @@ function toWords(text: string): string {
 }
 
 function folded(template: Template): Folded {
-  const known = foldedTemplates.get(template) ?? {
-    title: toWords(template.title),
-    body: toWords(template.body),
-  };
-  foldedTemplates.set(template, known);
+  let known = foldedTemplates.get(template);
+  if (!known) {
+    known = { title: toWords(template.title), body: toWords(template.body) };
+    foldedTemplates.set(template, known);
+  }
   return known;
 }
 
 /** Does the slow part of a search ahead of the first keystroke, in slices that fit a frame. Returns a way to stop. */
 export function prepareSearch(templates: readonly Template[]): () => void {
-  const slice = (from: number): void => {
-    templates.slice(from, from + PREPARED_AT_ONCE).forEach(folded);
-    if (from < templates.length) timer = setTimeout(() => slice(from + PREPARED_AT_ONCE));
+  const slice = (): void => {
+    const left = templates.filter((template) => !foldedTemplates.has(template));
+    left.slice(0, PREPARED_AT_ONCE).forEach(folded);
+    if (left.length > PREPARED_AT_ONCE) timer = setTimeout(slice);
   };
-  let timer = setTimeout(() => slice(0));
+  let timer = setTimeout(slice);
   return () => clearTimeout(timer);
 }
 
@@ -54,8 +55,9 @@ function typoPattern(word: string): RegExp | null {
   return new RegExp(` ${from(word)}`);
 }
 
-interface Hit extends Folded {
+interface Hit {
   template: Template;
+  words: Folded;
   score: number;
 }
 
@@ -70,13 +72,16 @@ function narrow(hits: readonly Hit[], word: string): Hit[] {
     if (typo?.test(title)) return 2;
     return body.includes(word) ? 1 : 0;
   };
-  const found = hits.flatMap((hit) => {
-    const score = scoreOf(hit);
-    return score > 0 ? [{ ...hit, score: hit.score + score }] : [];
+  const found = hits.filter((hit) => {
+    const score = scoreOf(hit.words);
+    hit.score += score;
+    return score > 0;
   });
   // Long bodies are full of near misses, which would only bury a real match.
-  return found.length > 0 || !typo ? found : hits.filter(({ body }) => typo.test(body));
+  return found.length > 0 || !typo ? found : hits.filter(({ words }) => typo.test(words.body));
 }
+
+const byTitle = (a: Folded, b: Folded): number => Number(a.title > b.title) - Number(a.title < b.title);
 
 /** Best match first, then the most used, then by title. Every word of the query has to match. */
 export function searchTemplates(
@@ -85,13 +90,10 @@ export function searchTemplates(
   uses: UseCounts = {},
 ): Template[] {
   const words = toWords(query).split(' ').filter(Boolean);
-  const all = templates.map((template): Hit => ({ ...folded(template), template, score: 0 }));
+  const all = templates.map((template): Hit => ({ template, words: folded(template), score: 0 }));
   const usesOf = (hit: Hit): number => uses[hit.template.id] ?? 0;
   return words
     .reduce(narrow, all)
-    .sort(
-      (a, b) =>
-        b.score - a.score || usesOf(b) - usesOf(a) || Number(a.title > b.title) - Number(a.title < b.title),
-    )
+    .sort((a, b) => b.score - a.score || usesOf(b) - usesOf(a) || byTitle(a.words, b.words))
     .map((hit) => hit.template);
 }

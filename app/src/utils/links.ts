@@ -16,11 +16,13 @@ const CLOSERS = `${MARKS}.,!?:;`;
 export function findLinks(text: string): Link[] {
   const links: Link[] = [];
   for (const { 0: word, index } of text.matchAll(WORD)) {
-    if (word.length > LONGEST_ADDRESS || !word.includes('.')) continue;
+    if (word.length > LONGEST_ADDRESS) continue;
     let [from, to] = [0, word.length];
     while (from < to && MARKS.includes(word.charAt(from))) from += 1;
     while (from < to && CLOSERS.includes(word.charAt(to - 1))) to -= 1;
-    for (const { start, end, href } of find(word.slice(from, to), { defaultProtocol: 'https' })) {
+    const bare = word.slice(from, to);
+    if (!bare.includes('.')) continue;
+    for (const { start, end, href } of find(bare, { defaultProtocol: 'https' })) {
       if (/^(https?|mailto):/i.test(href)) {
         links.push({ start: index + from + start, end: index + from + end, href });
       }

@@ -89,6 +89,7 @@ export function toSpans(text: string): Span[] {
 
 /** The words without their marks, for a preview or a screen reader. */
 export function withoutMarks(text: string): string {
+  if (!/[*_~`]/.test(text)) return text;
   return toSpans(text)
     .map((span) => span.text)
     .join('');

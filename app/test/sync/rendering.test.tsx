@@ -10,9 +10,10 @@ import { act, render } from '@testing-library/react-native';
 import { memo } from 'react';
 import { engine } from '@/device/engine';
 import { useInbox } from '@/hooks/useInbox';
-import { useThread, type ThreadEntry } from '@/screens/conversation/useThread';
-import { useInboxRow } from '@/screens/inbox/useInboxRow';
+import { useConversation } from '@/hooks/useWorkspace';
+import { useThread } from '@/screens/conversation/useThread';
 import { WHOLE_INBOX } from '@/sync/inboxView';
+import type { ThreadEntry } from '@/sync/threadEntries';
 import { conversation, message, updated } from '../support/records';
 
 const SEQ = 20_000;
@@ -20,7 +21,7 @@ const { link } = engine.session.store.getState();
 const rendered = jest.fn();
 
 const Row = memo(function Row({ id }: { id: string }) {
-  rendered(useInboxRow(id).conversation?.id);
+  rendered(useConversation(id)?.id);
   return null;
 });
 const Bubble = memo(function Bubble({ entry }: { entry: ThreadEntry }) {

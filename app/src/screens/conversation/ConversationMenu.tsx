@@ -38,11 +38,7 @@ export function ConversationMenu({ conversation, controls }: ConversationMenuPro
           onPress={() => showMenu(contactLabel(conversation.contact), items)}
         />
       )}
-      <PassToTeamSheet
-        conversationId={conversation.id}
-        visible={isPassing}
-        onClose={() => setPassing(false)}
-      />
+      {isPassing && <PassToTeamSheet conversationId={conversation.id} onClosed={() => setPassing(false)} />}
     </>
   );
 }

@@ -2,7 +2,6 @@
 import { LIMITS } from '@staff-console/protocol';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
-
 import { Button } from '@/components/Button';
 import { Field } from '@/components/Field';
 import { Sheet } from '@/components/Sheet';
@@ -12,30 +11,26 @@ import { useConversationActions } from './useConversationActions';
 
 interface PassToTeamSheetProps {
   conversationId: string;
-  visible: boolean;
-  onClose: () => void;
+  onClosed: () => void;
 }
 
-export function PassToTeamSheet({ conversationId, visible, onClose }: PassToTeamSheetProps): ReactElement {
+export function PassToTeamSheet({ conversationId, onClosed }: PassToTeamSheetProps): ReactElement {
   const { passToTeam } = useConversationActions(conversationId);
+  const [visible, setVisible] = useState(true);
   const [note, setNote] = useState('');
-  const { busy, error, setError, run } = useAttempt();
+  const { busy, error, run } = useAttempt();
   const tooLong = whyTooLong(note, LIMITS.noteCharacters);
 
-  const pass = (): Promise<void> => run(() => passToTeam(note).then(onClose));
-
-  function clear(): void {
-    setNote('');
-    setError(null);
-  }
+  const close = (): void => setVisible(false);
+  const pass = (): Promise<void> => run(() => passToTeam(note).then(close));
 
   return (
     <Sheet
       visible={visible}
       title="Pass to team"
       dirty={note.trim() !== ''}
-      onClose={onClose}
-      onClosed={clear}
+      onClose={close}
+      onClosed={onClosed}
       footer={
         <Button
           label="Pass to team"

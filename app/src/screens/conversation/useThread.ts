@@ -8,14 +8,10 @@ import { useAccount, useWorkspaceLink, useView, useWorkspaceState } from '@/hook
 import { shownThread, threadEntries, type ThreadEntry } from '@/sync/threadEntries';
 import { threadView } from '@/sync/threadView';
 
-export type { ActivityEntry, MessageEntry, ThreadEntry } from '@/sync/threadEntries';
-
 export interface ShownThread {
   entries: readonly ThreadEntry[];
   /** Those that the server has, by position. */
   messages: readonly Message[];
-  /** Nothing to show yet. */
-  isLoading: boolean;
   /** Fetched and following the log. Until then `entries` come from the cache, and may lack messages. */
   isCurrent: boolean;
   isLoadingOlder: boolean;
@@ -42,7 +38,6 @@ export function useThread(id: string): ShownThread {
   return {
     entries,
     messages: shown.messages,
-    isLoading: entries.length === 0 && !live?.fetched && !error,
     isCurrent: Boolean(live?.fetched),
     isLoadingOlder: busy === 'more',
     hasOlder: Boolean(live?.olderCursor),

@@ -5,6 +5,7 @@ import { View } from 'react-native';
 import { StatusChip } from '@/components/StatusChip';
 import { Text } from '@/components/Text';
 import { Touchable } from '@/components/Touchable';
+import { useConversation } from '@/hooks/useWorkspace';
 import { openConversation } from '@/navigation/actions';
 import { radius, space, themedStyles } from '@/theme';
 import { listTime } from '@/utils/timeWords';
@@ -12,7 +13,7 @@ import { Avatar } from './Avatar';
 import { Mark } from './Mark';
 import { OneLine } from './OneLine';
 import { rowFacts } from './rowFacts';
-import { useInboxRow } from './useInboxRow';
+import { UnsentMarks } from './UnsentMarks';
 
 interface InboxRowProps {
   id: string;
@@ -24,7 +25,7 @@ interface InboxRowProps {
 export const InboxRow = memo(function InboxRow(props: InboxRowProps): ReactElement | null {
   const { id, userId, now, selected } = props;
   const styles = useStyles();
-  const { conversation, hasDraft, hasFailedSend, hasPendingSend } = useInboxRow(id);
+  const conversation = useConversation(id);
   if (!conversation) return null;
 
   const { contact, status, unreadCount } = conversation;
@@ -63,9 +64,7 @@ export const InboxRow = memo(function InboxRow(props: InboxRowProps): ReactEleme
           <StatusChip status={status} />
           {waited && <Mark words={waited} tone="accent" />}
           {holder && <Mark icon="person" iconLabel="Human" words={holder} yields />}
-          {hasDraft && <Mark icon="create-outline" words="Draft" tone="text" />}
-          {hasFailedSend && <Mark icon="alert-circle" words="Not sent" tone="error" />}
-          {hasPendingSend && !hasFailedSend && <Mark icon="time-outline" words="Sending" />}
+          <UnsentMarks id={id} hasFailedSend={conversation.hasFailedSend} />
           {reason && <Mark words={reason} yields />}
           {window && <Mark icon="hourglass-outline" words={window} />}
         </View>

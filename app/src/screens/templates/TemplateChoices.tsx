@@ -43,6 +43,7 @@ export function TemplateChoices({
       extraData={activeIndex}
       keyboardShouldPersistTaps="always"
       keyExtractor={byPlace}
+      initialNumToRender={8}
       windowSize={2}
       contentContainerStyle={styles.list}
       onScrollToIndexFailed={({ index, averageItemLength }) =>

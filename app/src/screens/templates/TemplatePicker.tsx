@@ -14,27 +14,65 @@ import { TemplateChoices } from './TemplateChoices';
 import { NoMatch, TemplatesGate } from './TemplatesGate';
 import { plainKeyOf, useTemplateChoice } from './useTemplateChoice';
 
+type Outcome = 'picked' | 'create' | 'cancelled';
+
 interface TemplatePickerProps {
   list: CachedList<Template>;
   uses: UseCounts;
   sources: FieldSources;
   onPick: (template: Template) => void;
   /** Once the sheet has gone. */
-  onClosed: (outcome: 'picked' | 'create' | 'cancelled') => void;
+  onClosed: (outcome: Outcome) => void;
 }
 
-export function TemplatePicker({ list, uses, sources, onPick, onClosed }: TemplatePickerProps): ReactElement {
-  const [outcome, setOutcome] = useState<'picked' | 'create' | 'cancelled' | null>(null);
+/** Its own component, so that a key does not render the sheet around it. */
+function TemplateSearch({
+  list,
+  uses,
+  sources,
+  onPick,
+}: Omit<TemplatePickerProps, 'onClosed'>): ReactElement {
   const [query, setQuery] = useState('');
   // The pick itself counts as a use, which must not reorder the rows as they leave.
   const [usesAtOpening] = useState(uses);
   const choice = useTemplateChoice(list.items, query, usesAtOpening);
   // On a phone the keyboard would cover the list, and most picks need no search.
   const startsInSearch = useIsWide() && HAS_KEYS;
+  return (
+    <>
+      <SearchPill
+        value={query}
+        maxLength={LIMITS.searchCharacters}
+        autoFocus={startsInSearch}
+        style={styles.search}
+        onChangeText={setQuery}
+        onKeyPress={(event) => {
+          const key = plainKeyOf(event);
+          if (HAS_KEYS && key === 'Enter' && choice.active) onPick(choice.active);
+          if (key === 'Enter' || choice.moveBy(key)) event.preventDefault();
+        }}
+      />
+      {choice.matches.length === 0 ? (
+        <NoMatch query={query} />
+      ) : (
+        <TemplateChoices
+          choice={choice}
+          sources={sources}
+          lines={2}
+          marksActive={HAS_KEYS && (startsInSearch || query !== '' || choice.activeIndex > 0)}
+          onPick={onPick}
+        />
+      )}
+    </>
+  );
+}
+
+export function TemplatePicker({ list, uses, sources, onPick, onClosed }: TemplatePickerProps): ReactElement {
+  const [outcome, setOutcome] = useState<Outcome | null>(null);
   const hasPicked = useRef(false);
 
-  function pick(template: Template | undefined): void {
-    if (!template || hasPicked.current) return;
+  function pick(template: Template): void {
+    if (hasPicked.current) return;
     hasPicked.current = true;
     onPick(template);
     setOutcome('picked');
@@ -52,29 +90,7 @@ export function TemplatePicker({ list, uses, sources, onPick, onClosed }: Templa
         list={list}
         ownerActions={<Button label="New template" onPress={() => setOutcome('create')} />}
       >
-        <SearchPill
-          value={query}
-          maxLength={LIMITS.searchCharacters}
-          autoFocus={startsInSearch}
-          style={styles.search}
-          onChangeText={setQuery}
-          onKeyPress={(event) => {
-            const key = plainKeyOf(event);
-            if (HAS_KEYS && key === 'Enter') pick(choice.active);
-            if (key === 'Enter' || choice.moveBy(key)) event.preventDefault();
-          }}
-        />
-        {choice.matches.length === 0 ? (
-          <NoMatch query={query} />
-        ) : (
-          <TemplateChoices
-            choice={choice}
-            sources={sources}
-            lines={2}
-            marksActive={HAS_KEYS && (startsInSearch || query !== '' || choice.activeIndex > 0)}
-            onPick={pick}
-          />
-        )}
+        <TemplateSearch list={list} uses={uses} sources={sources} onPick={pick} />
       </TemplatesGate>
     </Sheet>
   );

@@ -65,6 +65,11 @@ export function useComposerTemplates({
   // Several words that match nothing are a sentence, not a search.
   const showsList = slash !== null && (choice.matches.length > 0 || !slash.query.includes(' '));
 
+  function openPicker(): void {
+    Keyboard.dismiss();
+    setIsPicking(true);
+  }
+
   function changeText(text: string): void {
     const change = findEdit(draft.text, text, cursor.range);
     const { start, inserted } = change;
@@ -117,10 +122,7 @@ export function useComposerTemplates({
       if (isTaken) event.preventDefault();
       return isTaken;
     },
-    openPicker() {
-      Keyboard.dismiss();
-      setIsPicking(true);
-    },
+    openPicker,
     panel: (
       <>
         {showsList && !isPicking && <SlashList choice={choice} sources={sources} onPick={pickInline} />}

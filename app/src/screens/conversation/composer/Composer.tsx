@@ -69,7 +69,7 @@ export function Composer({ ref, ...props }: ComposerProps): ReactElement {
 
   async function send(): Promise<void> {
     if (!ready) return;
-    // In a browser a click on Send takes the focus, and with it a phone's keyboard.
+    // Send is about to be disabled, which would leave a keyboard's focus nowhere.
     if (Platform.OS === 'web') input.current?.focus();
     setSuggests(false);
     onSend();

@@ -20,12 +20,7 @@ export function Suggestions({ suggestions, onPick, onHide }: SuggestionsProps): 
     <View role="group" aria-label="Suggestions" style={styles.strip}>
       <ScrollView horizontal keyboardShouldPersistTaps="always" contentContainerStyle={styles.cards}>
         {suggestions.map(({ title, text }, index) => (
-          <Touchable
-            key={index}
-
-            style={styles.card}
-            onPress={() => onPick(text)}
-          >
+          <Touchable key={index} style={styles.card} onPress={() => onPick(text)}>
             <View style={styles.source}>
               <Icon name="bulb-outline" size={13} />
               <Text variant="tag" numberOfLines={1} style={styles.title}>
