@@ -14,6 +14,7 @@ import { FloatingLayer } from '@/components/overlay/FloatingLayer';
 import { engine } from '@/device/engine';
 import { AppNavigator } from '@/navigation/AppNavigator';
 import { startPush } from '@/notices/lifecycle';
+import { PendingSendsGuard } from '@/notices/PendingSendsGuard';
 import { ThemeContext, useChosenTheme } from '@/theme';
 
 const FONTS = { Lexend_400Regular, Lexend_500Medium, Lexend_600SemiBold, ...Ionicons.font };
@@ -38,6 +39,7 @@ export function App(): ReactElement {
       <SafeAreaProvider>
         <InputRoot>
           <StatusBar style={scheme === 'dark' ? 'light' : 'dark'} />
+          <PendingSendsGuard />
           <CrashBoundary>
             {(fontsLoaded || fontError) && <AppNavigator />}
             <FloatingLayer sheetId={null} />

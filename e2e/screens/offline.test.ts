@@ -65,6 +65,17 @@ test('the list, two queued sends and a draft outlast a refresh and a reload offl
   expect(await heard()).toEqual(['First thing', 'Second thing']);
 });
 
+test('a browser asks before it closes on a pending message, and not once that is sent', async () => {
+  const { page, goOffline, goOnline } = await holding();
+  const asks = () => page.evaluate('!dispatchEvent(new Event("beforeunload", { cancelable: true }))');
+  await goOffline();
+  await write(page, 'Still here');
+  await expect.poll(asks).toBe(true);
+
+  await goOnline();
+  await expect.poll(asks).toBe(false);
+});
+
 test.each(['open', 'cut'])(
   'a send whose answer is lost is one bubble and one message, with the socket %s',
   async (socket) => {

@@ -1,6 +1,7 @@
 import { expect, test } from 'vitest';
 import { button, DESKTOP, field, PHONE, signIn, text, useBrowser } from '../support/browser.ts';
 import { answer, heading, openSection, switchTo } from '../support/moves.ts';
+import { takeOver, write } from '../support/screens.ts';
 
 const rig = useBrowser();
 
@@ -124,4 +125,22 @@ test('a member who is removed is told so, and sees nothing of the workspace any 
   await rig.stack.cli('member', 'remove', '--workspace', shop.id, '--email', agent.email);
   await text(page, /no longer a member|session has ended/).waitFor();
   expect(await page.getByText('Maya').count()).toBe(0);
+});
+
+test('a message that fails in a workspace that was left is announced, and marks that workspace', async () => {
+  const { owner, bruno } = await twoShops();
+  const { page, line } = await rig.open(owner);
+  await button(page, /^Bakery,/).click();
+  await takeOver(page, 'Bruno');
+  line.fault(/^POST .*\/messages$/, { kind: 'hold-request' });
+  await write(page, 'Your loaf is ready');
+  await switchTo(page, 'Florist');
+  await text(page, 'Flora').waitFor();
+  await button(page, /^Switch workspace/).click();
+
+  await owner.handBack(bruno.id);
+  line.mend();
+  await button(page, 'Bakery, Owner, 0 waiting, not sent').waitFor();
+  await page.getByRole('alert').filter({ hasText: 'A message was not sent.' }).getByRole('button').click();
+  await button(page, 'Take over and send').waitFor();
 });

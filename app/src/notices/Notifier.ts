@@ -11,6 +11,7 @@ import type { SessionState } from '@/stores/sessionStore';
 import type { Account } from '@/sync/account';
 import { inBackground } from '@/sync/context';
 import type { Cancel } from '@/sync/ports';
+import { announceFailedSends } from './failedSends';
 import { NoticeList } from './NoticeList';
 import { NoticeToast } from './NoticeToast';
 import { Notifications } from './Notifications';
@@ -51,6 +52,7 @@ export class Notifier {
     const poll = setInterval(() => this.catchUp(), POLL_MS);
     this.watchers = [
       () => clearInterval(poll),
+      announceFailedSends(account.outbox),
       engine.listen((signal) => (signal.type === 'notice' ? this.receive(signal.data) : this.refetch())),
       engine.session.store.subscribe(({ link }, before) => {
         if (link === before.link) return;

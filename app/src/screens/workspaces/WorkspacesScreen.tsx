@@ -2,6 +2,7 @@
 import type { Membership } from '@staff-console/protocol';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { useStore } from 'zustand';
 import { Banner } from '@/components/Banner';
 import { Card } from '@/components/Card';
 import { Chip } from '@/components/Chip';
@@ -10,6 +11,7 @@ import { Icon } from '@/components/Icon';
 import { RowWords } from '@/components/RowWords';
 import { Screen } from '@/components/Screen';
 import { useIsCramped } from '@/hooks/useLayout';
+import { useAccount } from '@/hooks/useWorkspace';
 import { openWorkspace } from '@/navigation/actions';
 import { space } from '@/theme';
 import { ROLE_WORDS } from '@/utils/roleWords';
@@ -68,17 +70,21 @@ interface WorkspaceCardProps {
 }
 
 function WorkspaceCard({ workspace, isActive, onPress }: WorkspaceCardProps): ReactElement {
-  const { name, role, waitingCount } = workspace;
+  const { id, name, role, waitingCount } = workspace;
+  const hasFailedSend = useStore(useAccount().outbox.store, ({ items }) =>
+    items.some((item) => item.workspaceId === id && item.failure),
+  );
   const isCramped = useIsCramped();
   const waiting = `${waitingCount} waiting`;
   return (
     <Card
-      aria-label={`${name}, ${ROLE_WORDS[role]}, ${waiting}${isActive ? ', current' : ''}`}
+      aria-label={`${name}, ${ROLE_WORDS[role]}, ${waiting}${hasFailedSend ? ', not sent' : ''}${isActive ? ', current' : ''}`}
       style={styles.card}
       onPress={onPress}
     >
       <View style={isCramped ? styles.stacked : styles.inLine}>
         <RowWords label={name} description={ROLE_WORDS[role]} variant="strong" numberOfLines={2} />
+        {hasFailedSend && <Chip label="Not sent" mood="error" />}
         <Chip label={waiting} mood={waitingCount > 0 ? 'accent' : 'neutral'} />
       </View>
       <Icon name={isActive ? 'checkmark' : 'chevron-forward'} size={20} tone={isActive ? 'text' : 'faint'} />
