@@ -15,13 +15,11 @@ async function write(words: string) {
 
 async function holding() {
   const shop = await rig.stack.addShop();
-  const { customer } = await shop.startConversation('Maya');
-  const earlier = (await customer.heard()).length;
+  const { customer, heard } = await shop.heldConversation('Maya');
   const phone = await rig.launch(shop.owner);
   await press(/^Maya/);
-  await press('Take over');
   await screen.findByLabelText('Message');
-  return { phone, customer, heard: async () => (await customer.heard()).slice(earlier) };
+  return { phone, customer, heard };
 }
 
 test('spec check 11: a text sent offline shows as pending, and is sent on reconnect', async () => {

@@ -17,13 +17,12 @@ const openMaya = (page: Page) => button(page, /^Maya/).click();
 /** An agent has Maya's conversation on screen, and holds it. */
 async function holding(options?: BrowserContextOptions) {
   const shop = await rig.stack.addShop();
-  const [agent, { id, customer }] = await Promise.all([shop.addMember(), shop.startConversation('Maya')]);
-  const earlier = (await customer.heard()).length;
+  const agent = await shop.addMember();
+  const chat = await shop.heldConversation('Maya', agent);
   const device = await rig.open(agent, options);
   await openMaya(device.page);
-  await button(device.page, 'Take over').click();
   await field(device.page, 'Message').waitFor();
-  return { ...device, shop, agent, id, customer, heard: async () => (await customer.heard()).slice(earlier) };
+  return { ...device, ...chat, shop, agent };
 }
 
 test('spec check 11: a text sent offline shows as pending, and is sent on reconnect', async () => {

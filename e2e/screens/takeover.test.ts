@@ -1,5 +1,6 @@
 import { expect, test } from 'vitest';
 import { button, field, text, useBrowser } from '../support/browser.ts';
+import { answer } from '../support/moves.ts';
 import { bubble, inboxRow, takeOver } from '../support/screens.ts';
 
 const rig = useBrowser();
@@ -191,4 +192,18 @@ test('a toast leaves the header’s buttons free', async () => {
   const { y, height } = await button(page, 'Take over').boundingBox();
   const toast = await page.getByRole('alert').filter({ hasText: 'No connection' }).last().boundingBox();
   expect(toast.y).toBeGreaterThan(y + height);
+});
+
+test('the browser’s Back asks before it drops a note for the team', async () => {
+  const shop = await rig.stack.addShop();
+  await shop.startConversation('Maya');
+  const { page } = await rig.open(shop.owner);
+  await takeOver(page, 'Maya');
+  await button(page, 'More actions').click();
+  await text(page, 'Pass to team').click();
+  await field(page, 'Note').fill('Wants a refund');
+
+  await page.evaluate('history.back()');
+  await answer(page, 'Discard your changes?', 'Keep editing');
+  expect(await field(page, 'Note').inputValue()).toBe('Wants a refund');
 });

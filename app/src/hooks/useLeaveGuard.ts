@@ -1,4 +1,4 @@
-/** Asks before a screen with unsaved text is left. A `Sheet` does the same through its `dirty` prop. */
+/** Asks before a screen with unsaved text is left. A `Sheet` asks only before it is itself closed. */
 import { useNavigation, usePreventRemove, type NavigationAction } from '@react-navigation/native';
 import { useEffect, useRef } from 'react';
 import { confirmDiscard } from '@/components/dialogs';

@@ -17,7 +17,7 @@ export interface MessageEntry {
   message: Message;
   unsent: OutboxItem | null;
   /** Set on a staff message that can be retried or discarded. */
-  failure: { words: string; needsTakeover: boolean } | null;
+  failure: { words: string } | null;
 }
 
 export interface ActivityEntry {
@@ -48,7 +48,7 @@ const activityEntry = once((activity: Activity) => ({
 const messageEntry = once((message: Message) => {
   const failed = message.state === 'failed' && message.sender === 'staff' && !message.discarded;
   const words = SEND_ERROR_WORDS[message.errorCode ?? 'rejected'];
-  const failure = failed ? { words, needsTakeover: false } : null;
+  const failure = failed ? { words } : null;
   return { kind: 'message', key: message.id, message, unsent: null, failure };
 });
 
@@ -81,8 +81,7 @@ function unsentEntry(item: OutboxItem, user: User | null): ThreadEntry {
     discarded: false,
     createdAt: new Date(item.queuedAt).toISOString(),
   };
-  const shown = failure && { words: failure.words, needsTakeover: failure.code === 'not_holder' };
-  return { kind: 'message', key: id, message, unsent: item, failure: shown };
+  return { kind: 'message', key: id, message, unsent: item, failure };
 }
 
 /** A fetched thread as far as it is complete. Until then, the stale one with whatever has come since. */

@@ -6,6 +6,7 @@ import { Button } from '@/components/Button';
 import { Field } from '@/components/Field';
 import { Sheet } from '@/components/Sheet';
 import { useAttempt } from '@/hooks/useAttempt';
+import { useLeaveGuard } from '@/hooks/useLeaveGuard';
 import { whyTooLong } from '@/utils/formChecks';
 import { useConversationActions } from './useConversationActions';
 
@@ -21,6 +22,9 @@ export function PassToTeamSheet({ conversationId, onClosed }: PassToTeamSheetPro
   const { busy, error, run } = useAttempt();
   const tooLong = whyTooLong(note, LIMITS.noteCharacters);
 
+  const dirty = visible && note.trim() !== '';
+  useLeaveGuard(dirty, busy);
+
   const close = (): void => setVisible(false);
   const pass = (): Promise<void> => run(() => passToTeam(note).then(close));
 
@@ -28,7 +32,7 @@ export function PassToTeamSheet({ conversationId, onClosed }: PassToTeamSheetPro
     <Sheet
       visible={visible}
       title="Pass to team"
-      dirty={note.trim() !== ''}
+      dirty={dirty}
       onClose={close}
       onClosed={onClosed}
       footer={
@@ -48,6 +52,7 @@ export function PassToTeamSheet({ conversationId, onClosed }: PassToTeamSheetPro
         hint="Optional. Neither the customer nor the AI sees it."
         limit={LIMITS.noteCharacters}
         value={note}
+        readOnly={busy}
         error={tooLong ?? error}
         onChangeText={setNote}
       />

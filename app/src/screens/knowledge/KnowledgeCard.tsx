@@ -5,12 +5,12 @@ import { StyleSheet, View } from 'react-native';
 import { Banner } from '@/components/Banner';
 import { Card } from '@/components/Card';
 import { Chip } from '@/components/Chip';
+import { Excerpt } from '@/components/Excerpt';
 import { Icon } from '@/components/Icon';
 import { Text } from '@/components/Text';
 import { Touchable } from '@/components/Touchable';
 import { useAttempt } from '@/hooks/useAttempt';
 import { space } from '@/theme';
-import { excerptOf } from '@/utils/excerpt';
 import { listTime } from '@/utils/timeWords';
 import { KNOWLEDGE_TYPES } from './knowledgeTypes';
 
@@ -31,7 +31,7 @@ export function KnowledgeCard({ item, now, onOpen, onRetry }: KnowledgeCardProps
   const retrying = useAttempt();
   const type = KNOWLEDGE_TYPES[item.type];
   const chip = STATUS_CHIPS[item.status];
-  const excerpt = excerptOf(item.url ?? item.fileName ?? item.body ?? '');
+  const source = item.url ?? item.fileName ?? item.body;
   const updated = `Updated ${listTime(item.updatedAt, now).replace('Yesterday', 'yesterday')}`;
   return (
     <Card style={styles.card}>
@@ -45,11 +45,7 @@ export function KnowledgeCard({ item, now, onOpen, onRetry }: KnowledgeCardProps
           <Text variant="strong" numberOfLines={2}>
             {item.title}
           </Text>
-          {excerpt !== '' && excerpt !== item.title && (
-            <Text variant="small" tone="secondary" numberOfLines={2}>
-              {excerpt}
-            </Text>
-          )}
+          {source && source !== item.title ? <Excerpt text={source} /> : null}
           <View style={styles.facts}>
             <Chip {...chip} />
             <Text variant="caption" tone="faint">

@@ -1,4 +1,4 @@
-/** A photo or a video, full screen. It is drawn once for the conversation, since the list reuses its rows. */
+/** A photo or a video, full screen. It is drawn once for the conversation, since its row may leave the thread meanwhile. */
 import { StatusBar } from 'expo-status-bar';
 import { useEffect, type ReactElement } from 'react';
 import { Modal, StyleSheet, View } from 'react-native';

@@ -13,7 +13,7 @@ import { useRemoteFile } from './useFileAddress';
 import { Video } from './Video';
 import { VoiceNote } from './VoiceNote';
 
-const NOUNS: Partial<Record<MessageType, string>> = {
+export const FILE_NOUNS: Partial<Record<MessageType, string>> = {
   image: 'Photo',
   document: 'Document',
   audio: 'Voice note',
@@ -45,7 +45,7 @@ function Document({ file }: { file: RemoteFile }): ReactElement {
 
 function Absent({ message: { type, mediaState } }: { message: Message }): ReactElement {
   const shape = type === 'image' || type === 'video' ? 'picture' : 'row';
-  const noun = NOUNS[type] ?? 'File';
+  const noun = FILE_NOUNS[type] ?? 'File';
   const description: Description =
     mediaState === 'failed'
       ? {
@@ -67,7 +67,7 @@ function Content({ message, local }: { message: Message; local: OutgoingFile | n
 }
 
 export function hasFile({ type }: Message): boolean {
-  return type in NOUNS;
+  return type in FILE_NOUNS;
 }
 
 interface MessageFileProps {
@@ -79,8 +79,7 @@ interface MessageFileProps {
 export function MessageFile({ message, unsent, onLongPress }: MessageFileProps): ReactElement {
   return (
     <LongPress value={onLongPress}>
-      {/* The list reuses its rows, and a player or a failed load must not pass to another message. */}
-      <Content key={message.id} message={message} local={unsent?.file ?? null} />
+      <Content message={message} local={unsent?.file ?? null} />
       {unsent && !unsent.failure && <UploadProgress item={unsent} />}
     </LongPress>
   );

@@ -25,7 +25,7 @@ async function read(file: RemoteFile, signal: AbortSignal): Promise<Preview | un
   return preview;
 }
 
-/** `extent` is the length in words, or else the size. The component is mounted anew for another file. */
+/** `extent` is the length in words, or else the size. */
 export function usePreview(file: RemoteFile): { extent: string; picture: Preview['picture'] } {
   const { isOffline } = useConnection();
   const [preview, setPreview] = useState(() => remembered.get(file.id));

@@ -3,19 +3,11 @@ import { shorten, type Message } from '@staff-console/protocol';
 import { confirm, type MenuItem } from '@/components/dialogs';
 import type { MessageEntry } from '@/sync/threadEntries';
 import { attempt, copy } from '../attempt';
+import { FILE_NOUNS } from '../files/MessageFile';
 import type { ThreadScope } from './scope';
 
-const KINDS: Record<Message['type'], string> = {
-  text: 'Message',
-  image: 'Photo',
-  document: 'Document',
-  audio: 'Voice note',
-  video: 'Video',
-  other: 'Message',
-};
-
 export function summaryOf({ text, type }: Message): string {
-  return shorten(text?.replace(/\s+/g, ' ') || KINDS[type], 120);
+  return shorten(text?.replace(/\s+/g, ' ') || (FILE_NOUNS[type] ?? 'Message'), 120);
 }
 
 function copyAction({ text }: Message): MenuItem[] {
