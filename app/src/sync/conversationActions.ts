@@ -91,16 +91,21 @@ export class ConversationActions {
   private async queue(conversationId: string, outgoing: Outgoing): Promise<void> {
     const { text, files = [], replyTo = null, templateId = null } = outgoing;
     const { workspaceId } = this.link;
-    const { outbox, drafts } = this.account;
     if (files.length === 0 && text.trim() === '') return;
     checkLength(outgoing);
     const bare = { workspaceId, conversationId, seenPosition: this.link.reading.seenIn(conversationId) };
     const [first = null, ...others] = files;
-    await outbox.add([
+    const items = [
       { ...bare, text, quote: replyTo, templateId, file: first },
       ...others.map((file) => ({ ...bare, text: '', quote: null, templateId: null, file })),
-    ]);
-    // Whatever was typed or attached while the message was being stored stays in the composer.
+    ];
+    await this.account.outbox.add(items, () => this.clearDraft(conversationId, outgoing));
+  }
+
+  /** Whatever was typed or attached while the message was being stored stays in the composer. */
+  private clearDraft(conversationId: string, { text, files = [] }: Outgoing): void {
+    const { workspaceId } = this.link;
+    const { drafts } = this.account;
     const { text: typed, files: attached } = drafts.get(conversationId);
     const unsent = { files: attached.filter(({ uri }) => !files.some((file) => file.uri === uri)) };
     if (!typed.trimStart().startsWith(text.trim())) return drafts.update(workspaceId, conversationId, unsent);

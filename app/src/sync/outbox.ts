@@ -43,8 +43,8 @@ export class Outbox {
     return this.items().filter((item) => item.conversationId === conversationId && !item.failure);
   }
 
-  /** Resolves once all are stored, with their files. If one does not fit, none is queued. */
-  async add(additions: readonly NewItem[]): Promise<void> {
+  /** Calls `onStored` once all are stored, with their files. If one does not fit, none is queued. */
+  async add(additions: readonly NewItem[], onStored: () => void): Promise<void> {
     const { ports, localStore } = this.context;
     const items = additions.map((addition) => ({ ...addition, ...this.freshTurn(), id: ports.newId() }));
     try {
@@ -56,7 +56,9 @@ export class Outbox {
       await Promise.all(items.map((item) => this.remove(item)));
       throw whyNotStored(error);
     }
+    // With no wait between them, so that a screen draws both changes at once.
     this.show([], items);
+    onStored();
   }
 
   /** A retried item goes to the end. Its file is uploaded again, since the server clears unused uploads. */

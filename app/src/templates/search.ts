@@ -65,12 +65,11 @@ function narrow(hits: readonly Hit[], word: string): Hit[] {
   const start = ` ${word}`;
   const typo = typoPattern(word);
   const scoreOf = ({ title, body }: Folded): number => {
-    if (title.startsWith(start)) return 10;
-    if (title.includes(start)) return 8;
-    if (title.includes(word)) return 5;
-    if (body.includes(start)) return 4;
-    if (typo?.test(title)) return 2;
-    return body.includes(word) ? 1 : 0;
+    if (title.includes(word)) return title.startsWith(start) ? 10 : title.includes(start) ? 8 : 5;
+    // Looking for `start` stops at every space, so it is kept for the few bodies that hold the word.
+    const isInBody = body.includes(word);
+    if (isInBody && body.includes(start)) return 4;
+    return typo?.test(title) ? 2 : Number(isInBody);
   };
   const found = hits.filter((hit) => {
     const score = scoreOf(hit.words);

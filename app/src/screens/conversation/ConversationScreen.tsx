@@ -1,6 +1,6 @@
 /** One conversation: who has it, its thread, and for the member who holds it, the composer. */
 import { contactLabel, type Conversation } from '@staff-console/protocol';
-import { useCallback, useRef, type ReactElement } from 'react';
+import { useRef, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { ConnectionBanners } from '@/components/ConnectionBanners';
 import { ErrorState } from '@/components/EmptyState';
@@ -36,7 +36,7 @@ function OpenConversation({ conversation, thread }: OpenConversationProps): Reac
   const composerRef = useRef<ComposerHandle>(null);
   // It belongs to the screen, because the composer goes at any moment when the conversation is handed back.
   const { editor, edit } = useTemplateEditor();
-  const quote = useCallback((quoted: Quote) => composerRef.current?.quote(quoted), []);
+  const quote = (quoted: Quote): void => composerRef.current?.quote(quoted);
   return (
     <Screen
       back
@@ -84,8 +84,7 @@ function OpenConversation({ conversation, thread }: OpenConversationProps): Reac
 export function ConversationScreen({ conversationId }: { conversationId: string }): ReactElement {
   const conversation = useConversation(conversationId);
   const thread = useThread(conversationId);
-  if (conversation)
-    return <OpenConversation key={conversationId} conversation={conversation} thread={thread} />;
+  if (conversation) return <OpenConversation conversation={conversation} thread={thread} />;
   return (
     <Screen back title="Conversation">
       {thread.error ? <ErrorState message={thread.error} onRetry={thread.refresh} /> : <Skeleton />}

@@ -1,6 +1,6 @@
 /** A browser's own scroll anchoring gives up at the very top, and Safari has none. This makes up what it leaves. */
 import { Component, type ReactElement } from 'react';
-import { ScrollView } from 'react-native';
+import { ScrollView, StyleSheet, type ViewStyle } from 'react-native';
 import type { SteadyScrollViewProps } from './SteadyScrollView';
 
 interface Anchor {
@@ -27,7 +27,12 @@ export class SteadyScrollView extends Component<SteadyScrollViewProps, object, A
   }
 
   override render(): ReactElement {
-    const { scrollRef, ...props } = this.props;
-    return <ScrollView ref={scrollRef} {...props} />;
+    const { scrollRef, contentContainerStyle, ...props } = this.props;
+    return (
+      <ScrollView ref={scrollRef} contentContainerStyle={[contentContainerStyle, styles.rows]} {...props} />
+    );
   }
 }
+
+// A flex box would lay out every row again for each new one.
+const styles = StyleSheet.create({ rows: { display: 'block' } as unknown as ViewStyle });

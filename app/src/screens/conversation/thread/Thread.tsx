@@ -1,14 +1,6 @@
 /** A conversation's messages, oldest first. It opens at the newest, and loads older pages as they come near. */
 import { contactLabel, withNameFields, type Conversation, type TemplateInput } from '@staff-console/protocol';
-import {
-  useCallback,
-  useImperativeHandle,
-  useMemo,
-  useRef,
-  useState,
-  type ReactElement,
-  type Ref,
-} from 'react';
+import { useImperativeHandle, useRef, useState, type ReactElement, type Ref } from 'react';
 import { ActivityIndicator, StyleSheet, View, type ScrollView } from 'react-native';
 import { Button } from '@/components/Button';
 import { ErrorState } from '@/components/EmptyState';
@@ -65,7 +57,7 @@ export function Thread(props: ThreadProps): ReactElement {
   const { workspace } = useSession();
   const actions = useConversationActions(conversation.id);
   const [unread] = useState({ count: conversation.unreadCount, position: conversation.lastPosition });
-  const rows = useMemo(() => threadRows(entries, hasOlder, unread), [entries, hasOlder, unread]);
+  const rows = threadRows(entries, hasOlder, unread);
   const list = useRef<ScrollView>(null);
   const { stretch, isFollowing, showNewest, scrollProps } = useThreadScroll(
     list,
@@ -76,16 +68,11 @@ export function Thread(props: ThreadProps): ReactElement {
   useImperativeHandle(ref, () => ({ showNewest }));
 
   const { name } = conversation.contact;
-  const saveAsTemplate = useCallback(
-    (seed: TemplateInput) => onEditTemplate({ ...seed, body: withNameFields(seed.body, name) }),
-    [onEditTemplate, name],
-  );
+  const saveAsTemplate = (seed: TemplateInput): void =>
+    onEditTemplate({ ...seed, body: withNameFields(seed.body, name) });
   const onSaveAsTemplate = workspace?.role === 'owner' ? saveAsTemplate : null;
   const customerName = contactLabel(conversation.contact);
-  const scope = useMemo(
-    () => ({ customerName, onSaveAsTemplate, isMine, canTakeOver, actions, onQuote }),
-    [customerName, onSaveAsTemplate, isMine, canTakeOver, actions, onQuote],
-  );
+  const scope = { customerName, onSaveAsTemplate, isMine, canTakeOver, actions, onQuote };
 
   if (rows.length === 0) {
     return (

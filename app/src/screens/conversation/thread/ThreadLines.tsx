@@ -38,7 +38,7 @@ export const ActivityLine = memo(function ActivityLine({ activity }: { activity:
   const { kind, reason, createdAt } = activity;
   const words = `${activityWords(activity)} · ${clockTime(createdAt)}`;
   return (
-    <>
+    <View>
       <Rule words={words} tone={kind === 'escalated' || kind === 'passed_to_team' ? 'accent' : 'faint'} />
       {kind === 'passed_to_team' && reason ? (
         <View style={styles.note}>
@@ -50,7 +50,7 @@ export const ActivityLine = memo(function ActivityLine({ activity }: { activity:
           </Text>
         </View>
       ) : null}
-    </>
+    </View>
   );
 });
 

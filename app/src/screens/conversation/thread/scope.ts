@@ -6,7 +6,6 @@ import type { Actions } from '../useConversationActions';
 
 export interface ThreadScope {
   customerName: string;
-
   /** This member holds the conversation. */
   isMine: boolean;
   canTakeOver: boolean;
