@@ -19,6 +19,17 @@ export const lookBack = (page: Page) =>
 export async function untilInstalled(page: Page) {
   await expect.poll(() => page.evaluate('navigator.serviceWorker.controller !== null')).toBe(true);
   await button(page, 'Menu').waitFor();
+  // Chromium forgets a notification if it is asked for the list while showing it. The app's own calls take turns,
+  // and so must those of a test that polls.
+  await page.evaluate(() => {
+    const worker = ServiceWorkerRegistration.prototype;
+    for (const name of ['showNotification', 'getNotifications']) {
+      const call = worker[name];
+      worker[name] = function (...values) {
+        return navigator.locks.request('notifications', () => call.apply(this, values));
+      };
+    }
+  });
 }
 
 export const notifications = (page: Page) =>
