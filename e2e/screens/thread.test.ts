@@ -76,6 +76,23 @@ test('a long thread can be read to its start and back, in order, and nothing jum
   await button(page, 'Go to newest').waitFor({ state: 'detached' });
 });
 
+test('Tab goes through the messages in the order they are read, and never into the Inbox behind them', async () => {
+  const { page } = await openLong(3);
+  const reached = [];
+  for (let stop = 0; stop < 25; stop += 1) {
+    await page.keyboard.press('Tab');
+    reached.push(
+      await page.evaluate(() => {
+        const focused = document.activeElement;
+        if (focused.closest('[data-testid="inbox-list"]')) return 'Inbox';
+        return focused.closest('[data-testid^="message-"]')?.querySelector('[dir]').textContent;
+      }),
+    );
+  }
+  expect(reached.filter(Boolean).join()).toContain('Line 1,Line 2,Line 3');
+  expect(reached).not.toContain('Inbox');
+});
+
 test('messages that arrive while history is being read show a pill, move nothing and stay unread', async () => {
   const { page, customer, shop, id } = await openLong(45);
   await expect.poll(async () => (await shop.owner.conversation(id)).unreadCount).toBe(0);

@@ -25,11 +25,12 @@ import { useAwaitedConversation } from './useAwaitedConversation';
 
 const Stack = createStackNavigator<Routes>();
 
+/** Functions, so that a screen's modules run when it is opened, and not at the start. */
 const SECTION_SCREENS = {
-  Templates: TemplatesScreen,
-  Knowledge: KnowledgeScreen,
-  Usage: UsageScreen,
-  Settings: SettingsScreen,
+  Templates: () => TemplatesScreen,
+  Knowledge: () => KnowledgeScreen,
+  Usage: () => UsageScreen,
+  Settings: () => SettingsScreen,
 };
 
 export function AppNavigator(): ReactElement | null {
@@ -81,7 +82,7 @@ export function AppNavigator(): ReactElement | null {
                     key={name}
                     navigationKey={workspace.id}
                     name={name}
-                    component={SECTION_SCREENS[name]}
+                    getComponent={SECTION_SCREENS[name]}
                   />
                 ),
             )}

@@ -32,7 +32,10 @@ export class Courier {
 
   start(): void {
     this.unsubscribe = this.outbox.store.subscribe(({ items }, before) => {
-      if (items !== before.items) this.dispatch();
+      if (items === before.items) return;
+      for (const [id, controller] of this.sending) if (!this.outbox.find(id)) controller.abort();
+      // In a task of its own, so that a new message's bubble does not wait for its request to be made.
+      this.context.ports.clock.after(0, () => this.dispatch());
     });
     this.dispatch();
   }
@@ -53,7 +56,6 @@ export class Courier {
   }
 
   private dispatch(): void {
-    for (const [id, controller] of this.sending) if (!this.outbox.find(id)) controller.abort();
     if (!this.unsubscribe || !this.context.isOnline()) return;
     for (const item of this.outbox.items()) {
       const { conversationId } = item;

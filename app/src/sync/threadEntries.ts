@@ -116,7 +116,12 @@ export function threadEntries(
   unsent: readonly OutboxItem[],
   user: User | null,
 ): ThreadEntry[] {
-  const notYetStored = unsent.filter((item) => !messages.findLast(({ id }) => id === item.id));
+  // The server places a message after all that its sender had seen.
+  const notYetStored = unsent.filter(
+    (item) =>
+      messages.findLast(({ id, position }) => id === item.id || position <= item.seenPosition)?.id !==
+      item.id,
+  );
   const others = activity
     .map(activityEntry)
     .concat(notYetStored.map(once((item: OutboxItem) => unsentEntry(item, user))));

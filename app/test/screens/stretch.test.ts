@@ -40,10 +40,10 @@ describe('the drawn stretch of a thread', () => {
 
   test('reaches either end of the thread in steps, and stays short', () => {
     let stretch = middle;
-    for (let step = 0; step < 200; step += 1) stretch = stepped(stretch, 0, FAR, ROOM);
-    expect(drawn(stretch)).toEqual([1001, 1089]);
-    for (let step = 0; step < 200; step += 1) stretch = stepped(stretch, FAR, 0, ROOM);
-    expect(drawn(stretch)).toEqual([1912, 2000]);
+    for (let step = 0; step < 300; step += 1) stretch = stepped(stretch, 0, FAR, ROOM);
+    expect(drawn(stretch)).toEqual([1001, 1087]);
+    for (let step = 0; step < 300; step += 1) stretch = stepped(stretch, FAR, 0, ROOM);
+    expect(drawn(stretch)).toEqual([1914, 2000]);
     expect(stepped(middle, FAR, FAR, ROOM)).toBe(middle);
   });
 });

@@ -1,6 +1,6 @@
 /** The list to pick from, in the sheet and above the composer. Bodies show with the names already in them. */
 import { fillTemplate, type FieldSources, type Template } from '@staff-console/protocol';
-import { useEffect, useRef, type ReactElement } from 'react';
+import { useEffect, useRef, useState, type ReactElement } from 'react';
 import { FlatList } from 'react-native';
 import { Touchable } from '@/components/Touchable';
 import { radius, space, themedStyles } from '@/theme';
@@ -28,6 +28,7 @@ export function TemplateChoices({
 }: TemplateChoicesProps): ReactElement {
   const styles = useStyles();
   const list = useRef<FlatList<Template>>(null);
+  const [isScrolled, setScrolled] = useState(false);
   const { query, matches, activeIndex } = choice;
 
   useEffect(() => {
@@ -44,7 +45,9 @@ export function TemplateChoices({
       keyboardShouldPersistTaps="always"
       keyExtractor={byPlace}
       initialNumToRender={8}
-      windowSize={2}
+      // A key waits for every drawn row, so none is drawn out of view until the list is scrolled.
+      windowSize={isScrolled ? 3 : 1}
+      onScroll={({ nativeEvent }) => setScrolled(nativeEvent.contentOffset.y > 0)}
       contentContainerStyle={styles.list}
       onScrollToIndexFailed={({ index, averageItemLength }) =>
         list.current?.scrollToOffset({ offset: index * averageItemLength, animated: false })

@@ -70,7 +70,7 @@ export function Composer({ ref, ...props }: ComposerProps): ReactElement {
   async function send(): Promise<void> {
     if (!ready) return;
     // Send is about to be disabled, which would leave a keyboard's focus nowhere.
-    if (Platform.OS === 'web') input.current?.focus();
+    if (Platform.OS === 'web' && !input.current?.isFocused()) input.current?.focus();
     setSuggests(false);
     onSend();
     await attempt(() => actions.send({ text, files, replyTo: quote, templateId }));

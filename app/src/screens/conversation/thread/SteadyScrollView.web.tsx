@@ -13,7 +13,7 @@ interface Anchor {
 export class SteadyScrollView extends Component<SteadyScrollViewProps, object, Anchor | null> {
   override getSnapshotBeforeUpdate(): Anchor | null {
     const scroller: Element | undefined = this.props.scrollRef.current?.getScrollableNode();
-    if (!scroller) return null;
+    if (!scroller || this.props.follows) return null;
     const [, ...rows] = Array.from(scroller.firstElementChild?.children ?? []);
     const edge = scroller.getBoundingClientRect().top;
     const row = rows.find((element) => element.getBoundingClientRect().bottom > edge);
@@ -27,7 +27,7 @@ export class SteadyScrollView extends Component<SteadyScrollViewProps, object, A
   }
 
   override render(): ReactElement {
-    const { scrollRef, contentContainerStyle, ...props } = this.props;
+    const { scrollRef, follows, contentContainerStyle, ...props } = this.props;
     return (
       <ScrollView ref={scrollRef} contentContainerStyle={[contentContainerStyle, styles.rows]} {...props} />
     );

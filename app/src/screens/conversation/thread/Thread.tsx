@@ -90,6 +90,7 @@ export function Thread(props: ThreadProps): ReactElement {
       <View style={[styles.fill, styles.fromBelow]}>
         <SteadyScrollView
           scrollRef={list}
+          follows={isFollowing}
           testID="thread"
           scrollEventThrottle={1}
           keyboardShouldPersistTaps="handled"

@@ -18,7 +18,7 @@ export interface Room {
 /** The stretch grows at an end that is nearer than this many screens. */
 const SCREENS_AHEAD = 1.5;
 /** Few enough to draw between two frames. */
-const ROWS_A_STEP = 6;
+const ROWS_A_STEP = 4;
 const LOWEST_ROW = 32;
 
 /** So many reach far enough on both sides however low they are, so a row that is let go is never in view. */
