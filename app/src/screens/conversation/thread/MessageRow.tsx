@@ -1,6 +1,6 @@
 /** One message: the customer's on the left, staff's inverted on the right, the AI's with no bubble. */
 import { memo, type ReactElement } from 'react';
-import { View } from 'react-native';
+import { Platform, View } from 'react-native';
 import { showMenu } from '@/components/dialogs';
 import { Text } from '@/components/Text';
 import type { MessageEntry } from '@/sync/threadEntries';
@@ -62,7 +62,8 @@ export const MessageRow = memo(function MessageRow({ entry, endsGroup }: Message
 });
 
 const useStyles = themedStyles(({ colors }) => ({
-  row: { paddingVertical: space.xxs },
+  // A browser keeps what it has painted of a transformed box when rows above it come and go.
+  row: { paddingVertical: space.xxs, ...Platform.select({ web: { transform: 'translateX(0)' } }) },
   theirs: { flexDirection: 'row' },
   ours: { flexDirection: 'row-reverse' },
   bubble: { maxWidth: '80%', gap: space.xxs, paddingHorizontal: 14, paddingVertical: 9, borderRadius: 20 },
