@@ -1,5 +1,6 @@
 /** Hands each workspace's events to its followers in this process: in order, without a gap, and only once committed. */
-import type { Queries } from '../db/database.ts';
+import { sql } from 'kysely';
+import { defineLookup, type Reader } from '../db/lookup.ts';
 import type { Appended, Core } from './core.ts';
 
 const READ_CHUNK = 256;
@@ -29,20 +30,23 @@ export function encodeEvents(frames: string[]): Buffer {
   return Buffer.from(`[${frames.join(',')}]`);
 }
 
-/** The next events after `seq`. They start later than `seq + 1` when the log has been pruned. */
-export async function readEventsAfter(
-  queries: Queries,
-  workspaceId: string,
-  seq: number,
-): Promise<Appended | null> {
-  const rows = await queries
+const EVENTS_AFTER = defineLookup((queries, { workspaceId, seq }: { workspaceId: string; seq: number }) =>
+  queries
     .selectFrom('events')
     .select(['seq', 'frame'])
     .where('workspaceId', '=', workspaceId)
     .where('seq', '>', seq)
     .orderBy('seq')
-    .limit(READ_CHUNK)
-    .execute();
+    .limit(sql.lit(READ_CHUNK)),
+);
+
+/** The next events after `seq`. They start later than `seq + 1` when the log has been pruned. */
+export async function readEventsAfter(
+  reader: Reader,
+  workspaceId: string,
+  seq: number,
+): Promise<Appended | null> {
+  const rows = await reader.look(EVENTS_AFTER, { workspaceId, seq });
   return rows[0] ? { workspaceId, firstSeq: rows[0].seq, frames: rows.map(({ frame }) => frame) } : null;
 }
 
@@ -67,7 +71,7 @@ export function createFeed({ db, commits, log }: Core): Feed {
 
   async function readOn(workspaceId: string, topic: Topic): Promise<void> {
     const from = lowestSeq(topic);
-    const next = from < Infinity ? await readEventsAfter(db.read, workspaceId, from) : null;
+    const next = from < Infinity ? await readEventsAfter(db, workspaceId, from) : null;
     if (!next) return;
     for (const follower of topic.followers) {
       if (follower.seq < from || follower.seq >= next.firstSeq - 1) continue;

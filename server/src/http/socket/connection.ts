@@ -100,7 +100,7 @@ export class Connection {
       follower.seq <= head &&
       head - follower.seq <= settings.EVENT_REPLAY_LIMIT;
     while (isReplayable && follower.seq < head) {
-      const next = await readEventsAfter(db.read, workspaceId, follower.seq);
+      const next = await readEventsAfter(db, workspaceId, follower.seq);
       if (!isWanted()) return;
       isReplayable = next?.firstSeq === follower.seq + 1;
       if (!next || !isReplayable) break;
