@@ -57,7 +57,7 @@ export class Drafts {
   async wipe(): Promise<void> {
     this.isWiped = true;
     const files = Object.values(this.store.getState()).flatMap((draft) => draft?.files ?? []);
-    await Promise.allSettled([...files.map(({ id }) => this.ports.files.release(id))]);
+    await Promise.allSettled(files.map(({ id }) => this.ports.files.release(id)));
     await this.localStore.clear(this.prefix);
   }
 }

@@ -16,8 +16,7 @@ function scrollTo(y) {
 
 test('a thread opens at its newest messages, draws and loads older ones as they near, and goes back', async () => {
   const shop = await rig.stack.addShop();
-  const { id, customer } = await shop.startConversation('Maya');
-  await shop.owner.takeOver(id);
+  const { id, customer } = await shop.heldConversation('Maya');
   for (let line = 1; line <= 70; line += 1) await customer.says(`Line ${line}`);
   await rig.launch(shop.owner);
   await press(/^Maya/);

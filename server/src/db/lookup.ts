@@ -22,7 +22,7 @@ export type Lookup<Given extends Values, Row> = (
 ) => Compilable<Row>;
 
 export interface Reader {
-  /** Look-ups run in the order of their calls, and those made together share one round trip. */
+  /** Within a transaction, look-ups run in the order of their calls, and those made together share one round trip. */
   look<Given extends Values, Row>(lookup: Lookup<Given, Row>, given: NoInfer<Given>): Promise<Row[]>;
 }
 
@@ -45,10 +45,12 @@ interface Compiled {
   parameters: readonly unknown[];
 }
 
-export type Binder = <Given extends Values>(
-  lookup: Lookup<Given, unknown>,
-  given: Given,
-) => { text: string; values: unknown[] };
+export interface Statement {
+  text: string;
+  values: unknown[];
+}
+
+export type Binder = <Given extends Values>(lookup: Lookup<Given, unknown>, given: Given) => Statement;
 
 export function createBinder(queries: Queries, phrases: Phrases): Binder {
   const compiled = new WeakMap<object, Compiled>();

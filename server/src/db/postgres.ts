@@ -2,9 +2,10 @@
 import { Kysely, PostgresDialect, sql, type PostgresPoolClient } from 'kysely';
 import pg from 'pg';
 import type { Logger } from 'pino';
+import { allEnded } from '../runtime/all-ended.ts';
 import type { Database, Transaction } from './database.ts';
 import { Inserts, quoted } from './inserts.ts';
-import { createBinder, type Phrases } from './lookup.ts';
+import { createBinder, type Phrases, type Statement } from './lookup.ts';
 import { CHANNEL, openAnnouncements } from './postgres-announcements.ts';
 import type { Tables } from './tables.ts';
 
@@ -24,11 +25,6 @@ const PHRASES: Phrases = {
   isAnyOf: (key, values) => sql`${key} = any((select ${values}::text[])::text[])`,
   rowLock: (whenHeld) => (whenHeld === 'skip' ? sql`for no key update skip locked` : sql`for no key update`),
 };
-
-interface Statement {
-  text: string;
-  values: unknown[];
-}
 
 const statementNames = new Map<string, string>();
 
@@ -120,8 +116,7 @@ export function openPostgres(connectionString: string, log: Logger): Database {
       afterCommit,
       announce: (workspaceId) => void grown.push(announcements.of(workspaceId)),
     });
-    await Promise.allSettled([begun, working]);
-    const [, result] = await Promise.all([begun, working]);
+    const [, result] = await allEnded([begun, working]);
 
     const statement = insertStatement(last, grown);
     const [, { command }] = await Promise.all([

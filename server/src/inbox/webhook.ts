@@ -2,6 +2,7 @@
 import { sql } from 'kysely';
 import { defineLookup } from '../db/lookup.ts';
 import type { Core } from '../events/core.ts';
+import { allEnded } from '../runtime/all-ended.ts';
 import { UserError } from '../runtime/errors.ts';
 import type { TranslatedWebhook } from '../whatsapp/types.ts';
 import type { Inbox } from './inbox.ts';
@@ -37,8 +38,7 @@ export function createWebhookIntake(core: Core, inbox: Inbox): (webhook: Transla
         : inbox.submit(workspaceId, update, phoneNumberId);
     });
     // An error waits for the rest, or the repeat that it brings could overtake them.
-    await Promise.allSettled(stored);
-    await Promise.all(stored);
+    await allEnded(stored);
     return unowned;
   }
 

@@ -1,4 +1,5 @@
 /** Our calls to the WhatsApp Cloud API. Each is one try: whoever calls decides about the next. */
+import { request } from 'undici';
 import { download } from './download.ts';
 import {
   callGraph,
@@ -38,8 +39,10 @@ function messageBody(message: Outgoing, mediaId: string | null): GraphBody {
   });
 }
 
-export function createWhatsAppClient(options: GraphSettings): WhatsAppClient {
-  const settings = { ...options, apiUrl: options.apiUrl.replace(/\/+$/, '') };
+export function createWhatsAppClient(
+  options: Omit<GraphSettings, 'request'> & Partial<GraphSettings>,
+): WhatsAppClient {
+  const settings = { request, ...options, apiUrl: options.apiUrl.replace(/\/+$/, '') };
   const callNumber = (channel: Channel, rest: string, body?: GraphBody): Promise<GraphAnswer> =>
     callGraph(settings, channel, encodeURIComponent(channel.phoneNumberId) + rest, body);
 

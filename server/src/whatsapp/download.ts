@@ -1,6 +1,6 @@
 /** Fetches a customer's file: asks where it is, then streams it from there. */
 import { LIMITS } from '@staff-console/protocol';
-import { request as sendRequest, type Dispatcher } from 'undici';
+import type { Dispatcher } from 'undici';
 import { callGraph, isSuccess, refusalOf, type GraphSettings } from './graph.ts';
 import { idOf, numberOf, textOf } from './loose-json.ts';
 import { MEDIA_REFUSED, UNAVAILABLE, UNKNOWN_NUMBER } from './refusals.ts';
@@ -29,7 +29,7 @@ function isWebPage(mimeType: string | null): boolean {
 
 /** Redirects are followed here, since each one needs its own decision. Null when one leads away from Meta. */
 async function follow(
-  { apiUrl, request = sendRequest }: GraphSettings,
+  { apiUrl, request }: GraphSettings,
   { accessToken }: Channel,
   address: string,
   signal: AbortSignal,

@@ -1,6 +1,6 @@
 /** One call to the Graph API, and what its outcome lets us conclude. */
 import { Readable } from 'node:stream';
-import { request as sendRequest, type Dispatcher } from 'undici';
+import type { Dispatcher, request as sendRequest } from 'undici';
 import type { Clock } from '../runtime/clock.ts';
 import { fieldsOf, listOf, type Fields } from './loose-json.ts';
 import { DEAD_TOKEN, refusalFor, UNAVAILABLE } from './refusals.ts';
@@ -11,7 +11,7 @@ export interface GraphSettings {
   /** With the version, as in `https://graph.facebook.com/v26.0`. */
   apiUrl: string;
   /** Not `fetch`, which takes several times the processor time for each call. */
-  request?: typeof sendRequest;
+  request: typeof sendRequest;
   clock: Clock;
 }
 
@@ -51,7 +51,7 @@ export function jsonBody(fields: Fields): GraphBody {
 
 /** A POST when there is a body. Never throws. */
 export async function callGraph(
-  { apiUrl, request = sendRequest, clock }: GraphSettings,
+  { apiUrl, request, clock }: GraphSettings,
   { accessToken }: Channel,
   path: string,
   body?: GraphBody,

@@ -3,6 +3,7 @@ import type { Transaction } from '../../db/database.ts';
 import type { WhenHeld } from '../../db/lookup.ts';
 import type { Core } from '../../events/core.ts';
 import { lockWorkspaces } from '../../events/log.ts';
+import { allEnded } from '../../runtime/all-ended.ts';
 import { periodStartAt } from '../../usage/ledger.ts';
 import { readStanding, readStandings } from '../../workspaces/standing.ts';
 import { Loader } from './load.ts';
@@ -32,13 +33,11 @@ export async function commitBatches(
 
   async function work(transaction: Transaction): Promise<void> {
     // The lock is sent first, so the reads that go out with it see all that its last holder wrote.
-    const steps = [
+    const [locked, standings] = await allEnded([
       lockWorkspaces(core, transaction, ids, whenHeld).then((locked) => ((hadBegun = true), locked)),
       readStandings(transaction, ids, core.clock.now()),
       new Loader(transaction, loadings).load(),
-    ] as const;
-    await Promise.allSettled(steps);
-    const [locked, standings] = await Promise.all(steps);
+    ]);
 
     for (const loading of loadings) {
       const { workspaceId } = loading;
